@@ -1,3 +1,4 @@
+export * from './dated'
 export * from './dates'
 export { LAST_HOLIDAY_YEAR } from './holidays'
 export * from './labels'

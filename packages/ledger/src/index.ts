@@ -1,6 +1,7 @@
 export * from './backup'
 export * from './budgets'
 export * from './categories'
+export * from './commit'
 export * from './core'
 export * from './drafts'
 export * from './merchants'

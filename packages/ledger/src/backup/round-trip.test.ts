@@ -54,6 +54,8 @@ function candidatesFor(schema) {
       return fc.oneof(
         ...TEXTS.filter(([example]) => schema.validate(example)).map(([, texts]) => texts),
       )
+    case 'union':
+      return fc.oneof(...schema.options.map((option) => valuesOf(option)))
     default:
       throw new Error(`Teach this test to make a ${schema.type}`)
   }

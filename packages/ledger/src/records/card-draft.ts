@@ -1,12 +1,9 @@
 import { MAX_ALERT_LENGTH } from '@payday/card-alerts'
 import { z } from 'zod'
 import { amountOrZeroSchema, derivedIdSchema, idSchema, momentSchema } from './fields'
-import { MAX_MEMO_LENGTH, transactionSchema } from './transaction'
+import { labelSchema, transactionSchema } from './transaction'
 
 export const MAX_PACKAGE_LENGTH = 255
-
-/** A merchant becomes a memo, so it is no longer than one. */
-const labelSchema = z.string().max(MAX_MEMO_LENGTH)
 
 export const cardDraftSchema = z.object({
   id: derivedIdSchema,

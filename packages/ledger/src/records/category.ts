@@ -16,6 +16,8 @@ export const categorySchema = z.object({
   archived: z.boolean(),
   /** Its place in the chart palette, given once so that it keeps its colour. */
   colorSlot: z.int().min(0).optional(),
+  /** Money put into it is Saved, and is not Expense. */
+  isSavings: z.boolean().optional(),
   ...sharedFields,
 })
 

@@ -3,9 +3,18 @@ import { idSchema } from './fields'
 
 export const MAX_MERCHANT_ITEMS = 20
 
+/** What the user has made of a merchant's alerts. */
+export const treatmentSchema = z.discriminatedUnion('kind', [
+  z.object({ kind: z.enum(['spending', 'notSpending']) }),
+  z.object({ kind: z.enum(['topUp', 'use']), valueCardId: idSchema }),
+])
+
+export type Treatment = z.infer<typeof treatmentSchema>
+
 export const merchantHintSchema = z.object({
   merchant: z.string().min(1).max(200),
   categoryId: idSchema,
+  treatment: treatmentSchema.optional(),
   /** The recurring items that this merchant charges for, latest first. */
   recurringIds: z.array(idSchema).max(MAX_MERCHANT_ITEMS).optional(),
 })

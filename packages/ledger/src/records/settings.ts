@@ -1,6 +1,6 @@
 import { WEEKEND_RULES } from '@payday/calendar'
 import { z } from 'zod'
-import { dayOfMonthSchema, idSchema } from './fields'
+import { dayOfMonthSchema, idSchema, localDateSchema, momentSchema } from './fields'
 
 export const SCHEMA_VERSION = 1
 
@@ -13,6 +13,11 @@ export const settingsSchema = z.object({
   holidays: z.boolean().default(false),
   theme: z.enum(THEMES),
   notificationAccessAsked: z.boolean(),
+  /** Whether the last instalment purchase that the user chose for was spread. */
+  spreadsInstallments: z.boolean().optional(),
+  lastBackupAt: momentSchema.optional(),
+  /** The day on which Home's offer of a backup was last dismissed. */
+  backupDeclinedOn: localDateSchema.optional(),
   sharedLedgerId: idSchema.nullable().default(null),
   schemaVersion: z.int().default(SCHEMA_VERSION),
 })

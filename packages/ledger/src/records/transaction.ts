@@ -11,6 +11,7 @@ import {
 } from './fields'
 
 export const MAX_MEMO_LENGTH = 200
+export const MAX_ALERT_KEYS = 4
 export const MAX_SPLIT_COUNT = 999
 export const SHARE_TOO_LARGE = 'My share cannot be more than the amount'
 
@@ -20,6 +21,9 @@ export type TransactionKind = (typeof TRANSACTION_TYPES)[number]
 export const memoSchema = z
   .string()
   .max(MAX_MEMO_LENGTH, `A memo can be ${MAX_MEMO_LENGTH} characters at most`)
+
+/** A name that comes from an alert or a file. */
+export const labelSchema = z.string().max(MAX_MEMO_LENGTH)
 
 export const transactionSchema = z
   .object({
@@ -38,13 +42,24 @@ export const transactionSchema = z
     draftId: derivedIdSchema.nullable(),
     createdAt: momentSchema,
     ...sharedFields,
-    /** The months of an instalment purchase, which counts in full. */
+    /** The shop and the card, as an alert or an imported file named them. The memo is the user's own. */
+    merchant: labelSchema.optional(),
+    card: labelSchema.optional(),
+    /** Like `USD 12.50`. */
+    foreignAmount: labelSchema.optional(),
+    /** The months of an instalment purchase. It counts whole unless it is spread over them. */
     installments: z.int().min(2).max(999).optional(),
+    isSpread: z.boolean().optional(),
     /** On a refund: the purchase that it reverses, and when the cancel happened. */
     refundOf: derivedIdSchema.optional(),
     cancelledAt: momentSchema.optional(),
     /** On a recurring item's transaction: the due date that it answers. */
     recordedFor: localDateSchema.optional(),
+    occurrenceId: derivedIdSchema.optional(),
+    /** What its alerts say of the payment, in a form that is the same on every phone. */
+    alertKeys: z.array(labelSchema).max(MAX_ALERT_KEYS).optional(),
+    /** On the tombstone of a payment that two phones recorded: the row that stands for both. */
+    mergedInto: derivedIdSchema.optional(),
     /** Marks the tombstone of a skipped occurrence. */
     skipped: z.boolean().optional(),
   })

@@ -1,6 +1,7 @@
 import { payPeriodOf, type LocalDate, type Moment } from '@payday/calendar'
 import { STARTER_CATEGORIES } from '../categories'
-import { runCommand, type Command, type CommandContext, type Ledger } from '../core'
+import { runCommand } from '../commit'
+import type { Command, CommandContext, Ledger } from '../core'
 import type { PaydaySettings, Transaction } from '../records'
 import { reportOf, type PeriodReport } from '../reports'
 import { newLedger, paydayRuleOf } from '../settings'

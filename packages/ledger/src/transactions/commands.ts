@@ -78,12 +78,3 @@ export function saveTransaction(
     return { transactions: withRefunds(ledger, row), merchantHints: correctedHints(ledger, row) }
   }
 }
-
-export function deleteTransaction(id: string): Command {
-  return (ledger) => {
-    const row = ledger.transactions.get(id)
-    return row && !row.deleted
-      ? { transactions: withRefunds(ledger, { ...row, deleted: true }) }
-      : {}
-  }
-}

@@ -1,10 +1,13 @@
+import {
+  applyChanges,
+  checkChanges,
+  inverseOf,
+  stampChanges,
+  type Command,
+  type CommandContext,
+  type Ledger,
+} from '../core'
 import { followRecordings } from '../recurring/last-recorded'
-import { applyChanges } from './apply-changes'
-import { checkChanges } from './check-changes'
-import type { Command, CommandContext } from './command'
-import type { Ledger } from './ledger'
-import { stampChanges } from './stamp-changes'
-import { inverseOf } from './undo'
 
 export interface Outcome {
   ledger: Ledger
