@@ -13,24 +13,28 @@ function itemDateOrRefusal(ledger: Ledger, id: string, { now }: CommandContext):
   return date
 }
 
+/** What makes a row, under any id, the answer to this date. */
+export function answerFields({ id, item, due }: ItemDate): Partial<Transaction> {
+  return { recurringId: item.id, recordedFor: due, occurrenceId: id }
+}
+
 /** A late one is dated on its due date, and any other now. */
 function transactionFor(
   ledger: Ledger,
-  { id, item, due }: ItemDate,
+  date: ItemDate,
   context: CommandContext,
   overrides: Partial<Transaction> = {},
 ): Transaction {
+  const { item, amount, due } = date
   return newTransaction(
     {
-      id,
       type: item.type,
-      amount: item.amount,
+      amount,
       occurredAt: due < dateOf(context.now) ? momentAt(due, item.remindAt) : context.now,
       categoryId: item.type === 'cardTopUp' ? null : categoryOf(ledger, item.categoryId).id,
       method: item.method,
       memo: item.name,
-      recurringId: item.id,
-      recordedFor: due,
+      ...answerFields(date),
       ...overrides,
     },
     context,
@@ -42,7 +46,7 @@ export function recordOccurrence(id: string, amount?: number): Command {
   return (ledger, context) => {
     const date = itemDateOrRefusal(ledger, id, context)
     if (date.status === 'recorded') return {}
-    const row = transactionFor(ledger, date, context, { amount: amount ?? date.item.amount })
+    const row = transactionFor(ledger, date, context, { amount: amount ?? date.amount })
     return { transactions: [row] }
   }
 }

@@ -21,7 +21,8 @@ function indexOf(rows: readonly Transaction[]): Map<string | null, Answers> {
   const index = new Map<string | null, Answers>()
   for (const row of rows) {
     const answers: Answers = index.get(row.recurringId) ?? { byId: new Map(), byDueDate: new Map() }
-    answers.byId.set(row.id, row)
+    const id = row.occurrenceId ?? row.id
+    if (!row.deleted || !answers.byId.has(id)) answers.byId.set(id, row)
     answers.byDueDate.set(row.recordedFor ?? dateOf(row.occurredAt), row)
     index.set(row.recurringId, answers)
   }

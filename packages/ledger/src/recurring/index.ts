@@ -1,6 +1,14 @@
-export { NO_LONGER_DUE, recordOccurrence, skipOccurrence } from './answer-commands'
+export { answerFields, NO_LONGER_DUE, recordOccurrence, skipOccurrence } from './answer-commands'
 export * from './item-commands'
-export { comingDates, findItemDate, skippedDates, waitingDates, type ItemDate } from './item-dates'
+export {
+  amountsOf,
+  comingDates,
+  findItemDate,
+  itemDatesIn,
+  skippedDates,
+  waitingDates,
+  type ItemDate,
+} from './item-dates'
 export * from './period-outlook'
 export { planReminders, type Reminder } from './reminder-plan'
 export * from './spend-today'

@@ -118,7 +118,7 @@ describe('answering a date', () => {
     home.run(home.run(skipOccurrence('rent:2027-04')))
     home.run(home.run(recordOccurrence('rent:2027-04')))
     expect([home.waiting, home.item?.lastRecordedFor]).toEqual([['04-12'], '2027-03-10'])
-    const undo = home.run(deleteTransaction('rent:2027-03'))
+    const undo = home.run(deleteTransaction(home.rows[0].id))
     expect([home.waiting, home.item?.lastRecordedFor]).toEqual([['03-10', '04-12'], null])
     home.run(undo)
     expect(home.item).toMatchObject({ lastRecordedFor: '2027-03-10', updatedAt: stamp })

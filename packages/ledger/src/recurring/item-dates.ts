@@ -16,6 +16,8 @@ import { spellsOf } from './spells'
 export interface ItemDate extends Occurrence {
   id: string
   item: Recurring
+  /** The item's amount for this date. */
+  amount: number
   status: 'open' | 'recorded' | 'skipped'
   /** The transaction that recorded it, or the tombstone that skipped it. */
   answer: Transaction | undefined
@@ -60,7 +62,7 @@ function datesOf(
         id === inherited?.occurrenceId || due <= (inherited?.lastRecordedFor ?? '')
       let status: ItemDate['status'] = answer || isInherited ? 'recorded' : 'open'
       if (answer?.deleted) status = 'skipped'
-      dates.set(due, { id, item, nominal, due, status, answer })
+      dates.set(due, { id, item, amount: item.amount, nominal, due, status, answer })
     }
   }
   return [...dates.values()]
@@ -71,7 +73,9 @@ function datesOf(
  * One of the same frequency answers only its own month or week, wherever an edit has moved the others.
  */
 function answerOnDay(row: Transaction | undefined, frequency: Frequency): Transaction | undefined {
-  return row && readOccurrenceId(row.id)?.frequency !== frequency ? row : undefined
+  return row && readOccurrenceId(row.occurrenceId ?? row.id)?.frequency !== frequency
+    ? row
+    : undefined
 }
 
 /** Every item's occurrences that are due in the range, in order. */
@@ -139,4 +143,9 @@ export function comingDates(
   const reach = (count + ahead.length + 1) * step + 2 * LONGEST_MOVE
   const end = plusDays(later(start, item.lastRecordedFor ?? start), reach)
   return datesOf(ledger, item, { start, end }, today).filter(isOpen).slice(0, count)
+}
+
+/** Every amount that the item has had. */
+export function amountsOf(item: Recurring): number[] {
+  return [item.amount]
 }
