@@ -1,4 +1,4 @@
-import { dateOf, type LocalDate } from '@payday/calendar'
+import type { LocalDate } from '@payday/calendar'
 import type { Entry } from './entries'
 import { totalsOf, type Totals } from './totals'
 
@@ -10,7 +10,7 @@ export interface DayGroup extends Totals {
 export function groupByDay(entries: readonly Entry[]): DayGroup[] {
   const days = new Map<LocalDate, Entry[]>()
   for (const entry of entries) {
-    const date = dateOf(entry.transaction.occurredAt)
+    const { date } = entry
     const day = days.get(date)
     if (day) day.push(entry)
     else days.set(date, [entry])

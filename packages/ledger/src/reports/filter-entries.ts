@@ -14,9 +14,7 @@ const searchable = (text: string): string => text.normalize('NFKC').toLowerCase(
 export function filterEntries(entries: readonly Entry[], filter: EntryFilter): Entry[] {
   const { categoryId, method, type } = filter
   const search = searchable(filter.search ?? '').trim()
-  return entries.filter(({ transaction, category }) => {
-    // A refund belongs with the spending that it reverses.
-    const kind = transaction.refundOf === undefined ? transaction.type : 'expense'
+  return entries.filter(({ transaction, category, kind }) => {
     return (
       (!type || kind === type) &&
       (!method || transaction.method === method) &&

@@ -1,5 +1,6 @@
 export * from './day-groups'
 export * from './entries'
 export * from './filter-entries'
+export * from './instalments'
 export * from './period-report'
 export * from './totals'

@@ -1,6 +1,6 @@
 import type { DateRange } from '@payday/calendar'
-import type { Ledger } from '../core'
-import { entriesBetween, type Entry } from './entries'
+import type { Entry } from './entries'
+import { entriesBetween, type Reported } from './instalments'
 import { spendingBy, totalsOf, type Totals } from './totals'
 
 export interface PeriodReport extends Totals {
@@ -12,11 +12,8 @@ export interface PeriodReport extends Totals {
 }
 
 /** The one report that Home, the list, the pie and the budgets all read. */
-export function reportOf(
-  books: Pick<Ledger, 'categories' | 'transactions'>,
-  period: DateRange,
-): PeriodReport {
-  const entries = entriesBetween(books, period)
+export function reportOf(ledger: Reported, period: DateRange): PeriodReport {
+  const entries = entriesBetween(ledger, period)
   return {
     period,
     entries,

@@ -1,8 +1,8 @@
 import type { DateRange } from '@payday/calendar'
 import { categoryOf } from '../categories'
-import { compareText, type Ledger } from '../core'
+import { compareText } from '../core'
 import type { Category } from '../records'
-import { entriesBetween } from '../reports'
+import { entriesBetween, type Reported } from '../reports'
 import { spendingByCategory, withoutFixedCosts, type Slice } from './pie'
 
 export interface SpendingChange {
@@ -16,19 +16,19 @@ export interface CategoryChange extends SpendingChange {
 
 /** Every category with spending in either span, the largest change first. */
 export function categoryChanges(
-  books: Pick<Ledger, 'categories' | 'transactions'>,
+  ledger: Reported,
   spans: { current: DateRange; previous: DateRange },
   { hidesFixedCosts = false } = {},
 ): CategoryChange[] {
   const spendingIn = (span: DateRange): Map<string, number> => {
-    const entries = entriesBetween(books, span)
+    const entries = entriesBetween(ledger, span)
     return spendingByCategory(hidesFixedCosts ? withoutFixedCosts(entries) : entries)
   }
   const [now, before] = [spendingIn(spans.current), spendingIn(spans.previous)]
   const sizeOf = (change: SpendingChange): number => Math.abs(change.now - change.before)
   return [...new Set([...now.keys(), ...before.keys()])]
     .map((id) => ({
-      category: categoryOf(books, id),
+      category: categoryOf(ledger, id),
       before: before.get(id) ?? 0,
       now: now.get(id) ?? 0,
     }))

@@ -1,7 +1,7 @@
 import { categoryOf } from '../categories'
 import { compareText, type Ledger } from '../core'
 import type { Category } from '../records'
-import { spendingBy, type Entry, type PeriodReport } from '../reports'
+import { isFixedCost, spendingBy, type Entry, type PeriodReport } from '../reports'
 import { percentDown, roundedToWhole, sumOf, type Share } from './whole-percents'
 
 const OTHER_KEY = 'other'
@@ -24,9 +24,8 @@ export interface Pie {
   slices: readonly Slice[]
 }
 
-/** The entries that no recurring item made. */
 export function withoutFixedCosts(entries: readonly Entry[]): Entry[] {
-  return entries.filter(({ transaction }) => transaction.recurringId === null)
+  return entries.filter((entry) => !isFixedCost(entry))
 }
 
 export function spendingByCategory(entries: readonly Entry[]): Map<string, number> {

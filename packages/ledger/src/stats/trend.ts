@@ -1,6 +1,5 @@
 import { payPeriodOf, type MonthlyRule, type PayPeriod } from '@payday/calendar'
-import type { Ledger } from '../core'
-import { entriesBetween, totalsOf, type Totals } from '../reports'
+import { entriesBetween, totalsOf, type Reported, type Totals } from '../reports'
 
 const PERIODS = 6
 
@@ -9,13 +8,9 @@ export interface PeriodTotals extends Totals {
 }
 
 /** The six pay periods that end with `last`, oldest first. */
-export function trendUpTo(
-  books: Pick<Ledger, 'categories' | 'transactions'>,
-  last: PayPeriod,
-  payday: MonthlyRule,
-): PeriodTotals[] {
+export function trendUpTo(ledger: Reported, last: PayPeriod, payday: MonthlyRule): PeriodTotals[] {
   return Array.from({ length: PERIODS }, (_, n) => {
     const period = payPeriodOf(last.start, payday, n + 1 - PERIODS)
-    return { period, ...totalsOf(entriesBetween(books, period)) }
+    return { period, ...totalsOf(entriesBetween(ledger, period)) }
   })
 }

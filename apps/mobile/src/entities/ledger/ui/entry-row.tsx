@@ -1,4 +1,4 @@
-import { dateOf, nearbyDateLabel } from '@payday/calendar'
+import { nearbyDateLabel } from '@payday/calendar'
 import type { Entry } from '@payday/ledger'
 import { isByPartner } from '@payday/sharing'
 import { router } from 'expo-router'
@@ -27,7 +27,7 @@ export function EntryRow({ entry, showsDate = false, ...rest }: EntryRowProps): 
   const { transaction, category } = entry
   const { title, notes, figure, tone, whole } = describeEntry(entry, ledger, today)
   const author = isByPartner(ledger, transaction) && 'by\u00a0partner'
-  const date = showsDate && nearbyDateLabel(dateOf(transaction.occurredAt), today)
+  const date = showsDate && nearbyDateLabel(entry.date, today)
   return (
     <ListRow
       testID="entry-row"

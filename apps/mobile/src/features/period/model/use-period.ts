@@ -34,7 +34,7 @@ export function usePeriod(): ChosenPeriod {
 }
 
 export function usePeriodReport(): PeriodReport {
-  const { categories, transactions } = useLedger()
+  const { categories, transactions, settings } = useLedger()
   const { start, end } = usePeriod().period
-  return reportOf({ categories, transactions }, { start, end })
+  return reportOf({ categories, transactions, settings }, { start, end })
 }

@@ -54,7 +54,7 @@ export interface Comparison {
 
 /** Null for a period that has not begun. */
 export function useComparison(hidesFixedCosts: boolean): Comparison | null {
-  const { categories, transactions } = useLedger()
+  const { categories, transactions, settings } = useLedger()
   const { period, payday, today } = usePeriod()
   if (period.start > today) return null
   const spans = comparableSpans(period, payday, today)
@@ -62,7 +62,7 @@ export function useComparison(hidesFixedCosts: boolean): Comparison | null {
   const { length } = progressThrough(spans.previous, today)
   const days = length === 1 ? 'day' : `${length} days`
   return {
-    changes: categoryChanges({ categories, transactions }, spans, { hidesFixedCosts }),
+    changes: categoryChanges({ categories, transactions, settings }, spans, { hidesFixedCosts }),
     basis: spans.isRunning ? `the first ${days} of last period` : 'the period before',
   }
 }

@@ -35,13 +35,13 @@ function Key({ label, color }: { label: string; color: string }): ReactNode {
 }
 
 export function Trend(): ReactNode {
-  const { categories, transactions } = useLedger()
+  const { categories, transactions, settings } = useLedger()
   const { period, payday, today } = usePeriod()
   const [incomeColor, expenseColor] = [INCOME_COLOR[useScheme()], useColors().primary]
   const [width, setWidth] = useState(0)
   const [tapped, setTapped] = useState<{ from: string; start: string }>()
 
-  const trend = trendUpTo({ categories, transactions }, period, payday)
+  const trend = trendUpTo({ categories, transactions, settings }, period, payday)
   const shownStart = tapped?.from === period.start ? tapped.start : period.start
   const shown = trend.find((totals) => totals.period.start === shownStart)
   if (!shown || trend.every(({ income, expense }) => income + expense === 0)) return null
