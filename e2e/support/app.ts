@@ -1,4 +1,5 @@
 import { test as base, expect } from '@playwright/test'
+import { paceTaps } from './phone.js'
 
 /** Fails a test in which the page throws, or asks anything of another origin. */
 export const test = base.extend({
@@ -12,6 +13,7 @@ export const test = base.extend({
         return route.abort()
       },
     )
+    await paceTaps(page.context())
     await use(page)
     expect(faults).toEqual([])
   },
@@ -30,12 +32,25 @@ export async function startLedger(
   page,
   { day = 25, rule = 'prev', now = '2027-04-03 12:00' } = {},
 ) {
+  await paceTaps(page)
   await setClock(page, now)
   await page.goto('/')
   await shown(page, `payday-day-${day}`).click()
   await shown(page, `payday-rule-${rule}`).click()
   await shown(page, 'first-run-done').click()
   await expect(shown(page, 'period-label')).toBeVisible()
+}
+
+/** Taps the target, and 200 ms later by the app's clock whatever has come to lie on that spot. */
+export async function doubleTap(page, target, across = 0.5) {
+  await target.click({ trial: true })
+  const { x, y, width, height } = await target.boundingBox()
+  const tap = () => page.touchscreen.tap(x + width * across, y + height / 2)
+  await tap()
+  await page.evaluate(() => (window.tapGap = 200))
+  await page.waitForTimeout(300)
+  await tap()
+  await page.evaluate(() => (window.tapGap = 1000))
 }
 
 const KEY_NAMES = { '+': 'plus', '-': 'minus', '*': 'times', '/': 'divide', '=': 'equals' }

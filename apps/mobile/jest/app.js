@@ -34,9 +34,24 @@ export async function launch({ home, ...options } = {}) {
   await relaunch(options)
 }
 
+const elementOf = (target) => (typeof target === 'string' ? screen.getByTestId(target) : target)
+
 /** Presses the element with this test id, or the given element. */
 export async function press(target) {
-  fireEvent.press(typeof target === 'string' ? screen.getByTestId(target) : target)
+  fireEvent.press(elementOf(target))
+  await settle()
+}
+
+let tapTime = 0
+
+/** Two taps on one spot, 150 ms apart, the second before the first one's write has ended. */
+export async function doubleTap(target) {
+  const element = elementOf(target)
+  tapTime += 1000
+  act(() => {
+    for (const timestamp of [tapTime, tapTime + 150])
+      fireEvent.press(element, { nativeEvent: { pageX: 100, pageY: 100, timestamp } })
+  })
   await settle()
 }
 

@@ -1,3 +1,4 @@
 export * from './commands'
+export * from './in-order'
 export * from './lookup'
 export * from './starters'

@@ -23,6 +23,20 @@ export function takesKind(category: Category, kind: CategoryKind): boolean {
   return category.kind === kind || category.id === UNCATEGORIZED.id
 }
 
+const nameKey = (name: string): string => name.normalize('NFKC').replace(/\s/g, '').toLowerCase()
+
+/** The category of this kind with this name, however it is spaced or cased, archived or not. */
+export function categoryNamed(
+  { categories }: WithCategories,
+  name: string,
+  kind: CategoryKind,
+): Category | undefined {
+  const key = nameKey(name)
+  return categories
+    .pick(isLive)
+    .find((other) => takesKind(other, kind) && nameKey(other.name) === key)
+}
+
 /** The category with this id, as long as new spending can still be filed under it. */
 export function openCategoryOf(
   { categories }: WithCategories,

@@ -1,5 +1,7 @@
 import { UNSTAMPED, type Category, type CategoryKind } from '../records'
 
+const SAVINGS = 'Savings'
+
 /** Append only: a starter's id comes from its place here, and is the same on every phone. */
 const STARTERS: readonly [emoji: string, name: string, kind: CategoryKind][] = [
   ['🍚', 'Food', 'expense'],
@@ -18,6 +20,7 @@ const STARTERS: readonly [emoji: string, name: string, kind: CategoryKind][] = [
   ['💰', 'Salary', 'income'],
   ['🎉', 'Bonus', 'income'],
   ['💵', 'Other income', 'income'],
+  ['🐷', SAVINGS, 'expense'],
 ]
 
 const starterId = (n: number): string => `00000000-0000-4000-8000-${String(n).padStart(12, '0')}`
@@ -42,6 +45,7 @@ export const STARTER_CATEGORIES: readonly Category[] = [
     sortOrder: n,
     archived: false,
     colorSlot: n,
+    ...(name === SAVINGS && { isSavings: true }),
     ...UNSTAMPED,
   })),
   UNCATEGORIZED,

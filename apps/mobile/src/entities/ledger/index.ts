@@ -1,3 +1,4 @@
+export { showPeriodOf, useChosenDay } from './model/chosen-day'
 export {
   CARD_KIND_LABELS,
   METHOD_LABELS,
@@ -8,10 +9,12 @@ export {
   weekendRuleOptions,
 } from './model/labels'
 export { openLedger } from './model/open-ledger'
-export { offerUndo, perform, saveForm } from './model/perform'
+export { offerUndo, perform, performDeletion, saveForm } from './model/perform'
 export { removeTransaction } from './model/remove-transaction'
+export { rowName, rowTitle } from './model/row-name'
 export { ledgerStore, newId, useHasHistory, useLedger, useLedgerState } from './model/store'
 export { useStorageWatch } from './model/use-storage-watch'
+export { periodOutOfSight, sayWhereItWent, useListFilter } from './model/whereabouts'
 export { BudgetBar } from './ui/budget-bar'
 export { CategoryBadge } from './ui/category-badge'
 export { CategoryChips } from './ui/category-chips'

@@ -9,3 +9,4 @@ export {
 export { DeleteButton } from './delete-button'
 export { LeaveGuard } from './leave-guard'
 export { SaveButton, SaveRefusal } from './save-button'
+export { SheetGuard } from './sheet-guard'

@@ -6,6 +6,7 @@ import { useToday } from '../clock'
 import { Chip } from './chip'
 import { boxClass, Field, type FieldProps } from './field'
 import { Icon } from './icon'
+import { useChangeGuard } from './second-tap'
 import { Sheet } from './sheet'
 import { Text } from './text'
 import { Touchable } from './touchable'
@@ -35,6 +36,7 @@ export function DayField({
     onChange(date)
     setIsOpen(false)
   }
+  const { watchTouch, handleChange } = useChangeGuard(handlePick)
 
   return (
     <Field {...field}>
@@ -57,9 +59,9 @@ export function DayField({
               <Chip label="Yesterday" onPress={() => handlePick(plusDays(today, -1))} />
             )}
           </View>
-          <View className="min-h-[372px]">
+          <View className="min-h-[372px]" onStartShouldSetResponderCapture={watchTouch}>
             <Suspense>
-              <Calendar value={value ?? today} onChange={handlePick} />
+              <Calendar value={value ?? today} onChange={handleChange} />
             </Suspense>
           </View>
         </Sheet>

@@ -3,10 +3,13 @@ import type { ReactNode } from 'react'
 import { KeyboardAvoidingView, ScrollView, View } from 'react-native'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import { IconButton } from './button'
+import { spendTap } from './second-tap'
+import { UnderSnackbar } from './snackbar'
 import { Text } from './text'
 
 /** A screen that was opened by its address has none behind it, and leads Home. */
 export function goBack(): void {
+  spendTap()
   if (router.canGoBack()) router.back()
   else router.replace('/')
 }
@@ -68,7 +71,9 @@ export function Screen({
           {children}
         </ScrollView>
       )}
-      {footer && <View className="gap-2 px-4 pt-2 pb-safe-offset-3">{footer}</View>}
+      {footer && (
+        <UnderSnackbar className="gap-2 px-4 pt-2 pb-safe-offset-3">{footer}</UnderSnackbar>
+      )}
     </KeyboardAvoidingView>
   )
 }

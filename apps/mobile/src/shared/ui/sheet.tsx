@@ -1,10 +1,11 @@
 import BottomSheet, { BottomSheetScrollView } from '@gorhom/bottom-sheet'
-import type { ReactNode } from 'react'
+import { createContext, use, useCallback, useState, type ReactNode } from 'react'
 import { KeyboardAvoidingView, Modal, Pressable, View } from 'react-native'
 import { GestureHandlerRootView } from 'react-native-gesture-handler'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import { useColors } from '../theme'
 import { IconButton } from './button'
+import { useTapGuard } from './second-tap'
 import { Text } from './text'
 
 interface SheetProps {
@@ -12,6 +13,20 @@ interface SheetProps {
   onClose: () => void
   children: ReactNode
   testID?: string
+}
+
+interface SheetControls {
+  /** Until the result is called, the ways out of the sheet call `onAttempt` in place of closing it. */
+  hold: (onAttempt: () => void) => () => void
+  close: () => void
+}
+
+const SheetContext = createContext<SheetControls | null>(null)
+
+export function useSheet(): SheetControls {
+  const controls = use(SheetContext)
+  if (!controls) throw new Error('Only what lies in a Sheet can hold it open')
+  return controls
 }
 
 const FILL = { flex: 1 }
@@ -28,13 +43,20 @@ function Handle(): ReactNode {
 export function Sheet({ title, onClose, children, testID }: SheetProps): ReactNode {
   const { top, bottom } = useSafeAreaInsets()
   const { surface } = useColors()
+  const counts = useTapGuard()
+  const [held, setHeld] = useState<{ onAttempt: () => void }>()
+  const hold = useCallback((onAttempt: () => void) => {
+    setHeld({ onAttempt })
+    return () => setHeld(undefined)
+  }, [])
+  const handleLeave = held?.onAttempt ?? onClose
   return (
     <Modal
       transparent
       statusBarTranslucent
       navigationBarTranslucent
       aria-label={title}
-      onRequestClose={onClose}
+      onRequestClose={handleLeave}
     >
       <GestureHandlerRootView style={FILL}>
         <KeyboardAvoidingView behavior="padding" className="flex-1 items-center bg-scrim">
@@ -43,14 +65,14 @@ export function Sheet({ title, onClose, children, testID }: SheetProps): ReactNo
             accessible={false}
             tabIndex={-1}
             className="absolute inset-0"
-            onPress={onClose}
+            onPress={(event) => counts(event) && handleLeave()}
           />
           <View pointerEvents="box-none" className="w-full max-w-phone flex-1">
             <BottomSheet
               accessible={false}
               accessibilityRole={null}
               accessibilityLabel={null}
-              enablePanDownToClose
+              enablePanDownToClose={!held}
               topInset={top + 24}
               animationConfigs={SLIDE}
               handleComponent={Handle}
@@ -68,9 +90,9 @@ export function Sheet({ title, onClose, children, testID }: SheetProps): ReactNo
                     <Text variant="heading" role="heading" aria-level={2} className="flex-1">
                       {title}
                     </Text>
-                    <IconButton icon="close" label="Close" tone="muted" onPress={onClose} />
+                    <IconButton icon="close" label="Close" tone="muted" onPress={handleLeave} />
                   </View>
-                  {children}
+                  <SheetContext value={{ hold, close: onClose }}>{children}</SheetContext>
                 </View>
               </BottomSheetScrollView>
             </BottomSheet>

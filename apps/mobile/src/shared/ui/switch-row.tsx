@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react'
 import { Platform, Pressable, Switch, View } from 'react-native'
 import { useColors } from '../theme'
+import { useChangeGuard } from './second-tap'
 import { Text } from './text'
 
 export interface SwitchRowProps {
@@ -13,13 +14,17 @@ export interface SwitchRowProps {
 
 export function SwitchRow({ label, detail, value, onChange, testID }: SwitchRowProps): ReactNode {
   const colors = useColors()
+  const { watchTouch, handleChange } = useChangeGuard(onChange)
   return (
-    <View className="min-h-12 flex-row items-center gap-3">
+    <View
+      className="min-h-12 flex-row items-center gap-3"
+      onStartShouldSetResponderCapture={watchTouch}
+    >
       <Pressable
         accessible={false}
         tabIndex={-1}
         className="flex-1 justify-center self-stretch"
-        onPress={() => onChange(!value)}
+        onPress={() => handleChange(!value)}
       >
         <Text>{label}</Text>
         {detail ? (
@@ -33,7 +38,7 @@ export function SwitchRow({ label, detail, value, onChange, testID }: SwitchRowP
         accessibilityLabel={label}
         testID={testID}
         value={value}
-        onValueChange={onChange}
+        onValueChange={handleChange}
         trackColor={{ true: colors.primary, false: colors.outline }}
         thumbColor={colors['on-hero']}
         // react-native-web has a separate colour for the thumb when it is on.

@@ -3,6 +3,7 @@ import { TextInput, type TextInputProps } from 'react-native'
 import { twMerge } from 'tailwind-merge'
 import { FACES, useColors } from '../theme'
 import { boxClass, Field, type FieldProps } from './field'
+import { forgetTap } from './second-tap'
 
 interface InputProps extends TextInputProps {
   ref?: Ref<TextInput>
@@ -20,6 +21,7 @@ export function Input({ className, ...rest }: InputProps): ReactNode {
       selectionColor={selection}
       selectionHandleColor={primary}
       autoComplete="off"
+      onChange={forgetTap}
       {...rest}
     />
   )

@@ -2,6 +2,7 @@ import type { ReactNode } from 'react'
 import { Pressable, type PressableProps } from 'react-native'
 import { twMerge } from 'tailwind-merge'
 import { useColors } from '../theme'
+import { useTapGuard } from './second-tap'
 import type { Tone } from './text'
 
 interface TouchableProps extends PressableProps {
@@ -9,14 +10,16 @@ interface TouchableProps extends PressableProps {
   tone?: Tone
 }
 
-/** The base of everything that is pressed: a 48 dp button that ripples. */
+/** The base of everything that is pressed: a 48 dp button that ripples, and takes a double tap as one. */
 export function Touchable({
   tone = 'primary',
   className,
   disabled,
+  onPress,
   ...rest
 }: TouchableProps): ReactNode {
   const color = useColors()[tone]
+  const counts = useTapGuard(`${rest.testID} ${rest['aria-label']}`)
   return (
     <Pressable
       role="button"
@@ -27,6 +30,7 @@ export function Touchable({
         disabled && 'opacity-50',
         className,
       )}
+      onPress={(event) => counts(event) && onPress?.(event)}
       {...rest}
     />
   )

@@ -1,12 +1,11 @@
 import { zodResolver } from '@hookform/resolvers/zod'
-import { dateOf, isWithin, payPeriodOf, rangeLabel, type LocalDate } from '@payday/calendar'
+import { dateOf } from '@payday/calendar'
 import type { Command, TransactionInput } from '@payday/ledger'
-import { useEffect, useState, type ReactNode } from 'react'
+import { useState, type ReactNode } from 'react'
 import { FormProvider, useForm } from 'react-hook-form'
-import { ledgerStore, removeTransaction, saveForm } from '@/entities/ledger'
-import { showPeriodOf, usePeriod } from '@/features/period'
+import { ledgerStore, removeTransaction, saveForm, sayWhereItWent } from '@/entities/ledger'
 import { DeleteButton, LeaveGuard } from '@/shared/forms'
-import { hideSnack, Screen, showSnack, TopBar } from '@/shared/ui'
+import { Screen, TopBar } from '@/shared/ui'
 import {
   entrySchema,
   inputFrom,
@@ -20,38 +19,44 @@ import { CardOutlook } from './card-outlook'
 import { EntryDetails } from './entry-details'
 import { Keypad } from './keypad'
 
+/** Commits the command and closes the form, or shows why not. Resolves to whether it was stored. */
+export type SaveEntry = (command: Command) => Promise<boolean>
+
 interface EntryFormProps {
   start: EntryStart
   isStored: boolean
-  commandFor: (input: TransactionInput) => Command
+  commandFor?: (input: TransactionInput) => Command
+  /** Gets what passed the form's checks. The form stays open until `save` is called, now or later. */
+  onSubmit?: (input: TransactionInput, save: SaveEntry) => unknown
+  /** Stands above the fields, inside the form's context. */
+  children?: ReactNode
 }
 
-export function EntryForm({ start, isStored, commandFor }: EntryFormProps): ReactNode {
-  const { period, payday, today } = usePeriod()
-  const [isDeleted, setIsDeleted] = useState(false)
+export function EntryForm({
+  start,
+  isStored,
+  commandFor,
+  onSubmit,
+  children,
+}: EntryFormProps): ReactNode {
+  const [isDone, setIsDone] = useState(false)
   const form = useForm<EntryValues, unknown, CheckedEntry>({
     resolver: zodResolver(entrySchema),
     defaultValues: valuesFrom(start),
   })
 
-  // A snackbar would cover the keys.
-  useEffect(hideSnack, [])
-
-  const sayWhereItWent = (date: LocalDate): void => {
-    if (isWithin(date, period)) return
-    const landed = payPeriodOf(date, payday)
-    showSnack({
-      message: `Saved in ${rangeLabel(landed, today)}`,
-      action: { label: 'Show', onPress: () => showPeriodOf(isWithin(today, landed) ? null : date) },
-    })
+  const save: SaveEntry = async (command) => {
+    const isSaved = await saveForm(form, ledgerStore.commit(command))
+    if (isSaved) sayWhereItWent(start.id, isStored ? dateOf(start.occurredAt) : undefined)
+    setIsDone(isSaved)
+    return isSaved
   }
 
-  const handleSave = form.handleSubmit(async (entry) => {
+  const handleSave = form.handleSubmit((entry) => {
     const input = inputFrom(entry, start)
-    if (await saveForm(form, ledgerStore.commit(commandFor(input))))
-      sayWhereItWent(dateOf(input.occurredAt))
+    return commandFor ? save(commandFor(input)) : onSubmit?.(input, save)
   })
-  const handleDelete = async (): Promise<void> => setIsDeleted(await removeTransaction(start.id))
+  const handleDelete = async (): Promise<void> => setIsDone(await removeTransaction(start.id))
 
   return (
     <FormProvider {...form}>
@@ -67,9 +72,10 @@ export function EntryForm({ start, isStored, commandFor }: EntryFormProps): Reac
         }
         footer={<Keypad onSave={handleSave} />}
       >
+        {children}
         <EntryDetails isRefund={start.refundOf !== undefined} />
       </Screen>
-      <LeaveGuard isDone={isDeleted} />
+      <LeaveGuard isDone={isDone} closesOnSubmit={false} />
     </FormProvider>
   )
 }

@@ -4,7 +4,7 @@ import { useFormContext } from 'react-hook-form'
 import { View } from 'react-native'
 import { twMerge } from 'tailwind-merge'
 import { SaveButton, SaveRefusal } from '@/shared/forms'
-import { Icon, Text, Touchable } from '@/shared/ui'
+import { forgetTap, Icon, Text, Touchable } from '@/shared/ui'
 import type { EntryValues } from '../model/entry-form'
 import { useIsKeyboardOpen } from '../model/use-is-keyboard-open'
 
@@ -28,6 +28,7 @@ function Key({ name }: { name: CalculatorKey }): ReactNode {
   const sign = SIGNS[name]
 
   const handlePress = (key: CalculatorKey): void => {
+    forgetTap()
     setValue('amount', pressKey(getValues('amount'), key), { shouldDirty: true })
     clearErrors('amount')
   }
