@@ -1,5 +1,7 @@
 export { MAX_ALERT_LENGTH, type CardAlert, type ParsedAlert, type ParsedPayment } from './alert'
+export { areDifferentCards, cardName, cardOf, isWalletAlert, type Card } from './card'
 export { KNOWN_APPS, knownApp, type AppKind, type KnownApp } from './known-apps'
 export { merchantKey } from './merchant-key'
 export { parseCardAlert } from './parse-card-alert'
 export { PAYMENT_HINT } from './payment-hint'
+export { splitAlert } from './split-alert'

@@ -40,3 +40,11 @@ export function occurredAt(stated: StatedTime, postedAt: string): string {
   if (age < -CLOCK_SKEW || (!stated.clock && age > OLDEST_LONE_DATE)) return postedAt
   return `${new Date(time).toISOString().slice(0, 19)}${offset}`
 }
+
+/** The local date of the purchase that a cancel names, which is never after the cancel. */
+export function purchaseDate({ earlierDate }: StatedTime, cancelledAt: string): string | null {
+  const cancelled = new Date(`${cancelledAt.slice(0, 10)}T00:00Z`)
+  const time = earlierDate && wallClock({ date: earlierDate }, cancelled)
+  if (time === undefined || time > cancelled.getTime()) return null
+  return new Date(time).toISOString().slice(0, 10)
+}

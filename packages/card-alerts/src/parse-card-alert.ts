@@ -1,12 +1,13 @@
 import { MAX_AMOUNT } from '@payday/won'
 import { MAX_ALERT_LENGTH, type CardAlert, type ParsedAlert, type ParsedPayment } from './alert'
 import { knownApp } from './known-apps'
-import { occurredAt } from './occurred-at'
+import { occurredAt, purchaseDate } from './occurred-at'
 import { PAYMENT_HINT } from './payment-hint'
 import { readAlert, type Reading } from './read-alert'
 import { isFromIssuer } from './sender'
 import { verdictOf, type Verdict } from './verdict'
 import { SENT_FROM_ABROAD } from './vocabulary/noise'
+import { PARTIAL } from './vocabulary/status'
 
 const IGNORED: ParsedAlert = { kind: 'ignored' }
 const HINT = new RegExp(PAYMENT_HINT)
@@ -17,7 +18,7 @@ function mayBeFromIssuer({ title, text }: CardAlert): boolean {
 }
 
 function kindAndAmount(
-  verdict: Verdict,
+  verdict: Exclude<Verdict, 'noise'>,
   { won, foreignAmount }: Reading,
 ): Pick<ParsedPayment, 'kind' | 'amount'> {
   if (verdict === 'unknown') return { kind: 'unreadable', amount: 0 }
@@ -27,7 +28,7 @@ function kindAndAmount(
     return { kind: isCancel ? 'cancel' : 'foreign', amount: 0 }
   const amount = won?.value ?? 0
   if (amount < 1 || amount > MAX_AMOUNT) return { kind: 'unreadable', amount: 0 }
-  return { kind: isCancel ? 'cancel' : 'approval', amount }
+  return { kind: verdict, amount }
 }
 
 /** Reads a notification from an approved app. It is pure, and never throws. */
@@ -41,13 +42,19 @@ export function parseCardAlert(alert: CardAlert): ParsedAlert {
   if (verdict === 'noise') return IGNORED
   if (isMessage && (verdict === 'unknown' || !isFromIssuer(reading))) return IGNORED
 
+  const at = occurredAt(reading.time, alert.postedAt)
+  const isCancel = verdict === 'cancel'
   return {
     ...kindAndAmount(verdict, reading),
     merchant: verdict === 'unknown' && !reading.won ? '' : reading.merchant,
     cardLabel: reading.cardLabel,
-    occurredAt: occurredAt(reading.time, alert.postedAt),
+    occurredAt: at,
+    statesTime: reading.time.clock !== undefined,
+    purchaseDate: isCancel ? purchaseDate(reading.time, at) : null,
+    isPartial: isCancel && PARTIAL.test(reading.wording.all),
     installments: reading.installments,
-    runningTotal: reading.runningTotal,
+    runningTotal: reading.runningTotal?.value ?? null,
+    totalKind: reading.runningTotal?.kind ?? null,
     foreignAmount: reading.foreignAmount,
   }
 }

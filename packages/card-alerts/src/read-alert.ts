@@ -8,7 +8,7 @@ import { takeHolder } from './fields/holder'
 import { takeInstallments } from './fields/installments'
 import { takeMarkup } from './fields/markup'
 import { findMerchant } from './fields/merchant'
-import { takeRunningTotal, takeSideFigures } from './fields/side-figures'
+import { takeRunningTotal, takeSideFigures, type RunningTotal } from './fields/side-figures'
 import { takeTime, type StatedTime } from './fields/time'
 import { Sheet } from './sheet'
 import { hasStatus } from './vocabulary/stock-words'
@@ -18,7 +18,7 @@ import { wordingOf, type Wording } from './wording'
 export interface Reading {
   sheet: Sheet
   time: StatedTime
-  runningTotal: number | null
+  runningTotal: RunningTotal | undefined
   won: WonAmount | undefined
   foreignAmount: string | null
   installments: number | null
@@ -56,7 +56,7 @@ export function readAlert(alert: CardAlert, isTitleTheSender: boolean): Reading 
     foreignAmount,
     installments,
     merchant: merchant?.text ?? '',
-    cardLabel: cardLabelOf(sheet, card, others),
+    cardLabel: cardLabelOf(sheet, card, others, isTitleTheSender),
     wording: wordingOf(sheet, others, merchant),
   }
 }

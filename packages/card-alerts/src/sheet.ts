@@ -56,7 +56,7 @@ export class Sheet {
   rest: string
   private readonly roles: (Role | undefined)[]
 
-  constructor(alert: CardAlert) {
+  constructor(alert: Pick<CardAlert, 'title' | 'text'>) {
     this.title = tidy(alert.title).replaceAll('\n', ' ')
     this.text = `${this.title}\n${tidy(alert.text)}`
     this.rest = this.text

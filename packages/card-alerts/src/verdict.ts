@@ -1,6 +1,5 @@
 import { isSentence } from './fields/fragments'
 import type { Reading } from './read-alert'
-import { isPersonName } from './vocabulary/names'
 import * as noise from './vocabulary/noise'
 import {
   APPROVES,
@@ -15,10 +14,9 @@ import {
 } from './vocabulary/status'
 import { hasStatus } from './vocabulary/stock-words'
 
-export type Verdict = 'payment' | 'cancel' | 'noise' | 'unknown'
+export type Verdict = 'approval' | 'cancel' | 'debit' | 'noise' | 'unknown'
 
-const CARD_BILL = /카드(?:대금|결제|값|출금)?(?:\(주\))?$/
-const PAYEES_BANK = /^(?:토스|카카오|신한|국민|우리|하나|농협|기업)(?=...$)/
+const CARD_BILL = /카드(?:대금|결제|값|출금|자동이체)?(?:\(주\)|\(\d{4}\))?$/
 /** Sends the user to the app for what happened, which may be a payment. */
 const POINTS_TO_APP = /알림|메시지|내역|앱/
 
@@ -48,12 +46,18 @@ function isSlip({ sheet, time, wording }: Reading): boolean {
   return clues.filter(Boolean).length >= 2
 }
 
-/** A bank words a purchase, a transfer and a card's bill alike; the other party tells them apart. */
-function isNonCardDebit({ sheet, merchant, wording }: Reading): boolean {
-  if (!DEBITS.test(wording.headline) || SURELY_BY_CARD.test(wording.headline)) return false
-  if (merchant === '' || CARD_BILL.test(merchant)) return true
-  if (BY_CARD.test(wording.headline)) return false
-  return isPersonName(merchant.replace(PAYEES_BANK, '')) || noise.NON_CARD_DEBIT.test(sheet.text)
+/** A bank words a purchase, a bill and a transfer alike, unless it names the card. */
+function isBankDebit({ wording }: Reading): boolean {
+  const { headline } = wording
+  return DEBITS.test(headline) && !SURELY_BY_CARD.test(headline) && !CANCELS.test(headline)
+}
+
+function debitVerdict({ sheet, merchant, cardLabel, wording }: Reading): Verdict {
+  // A card company that stands alone in a debit is its payee.
+  if (CARD_BILL.test(merchant || cardLabel) || says(wording.headline, OTHER_BUSINESS))
+    return 'noise'
+  if (BY_CARD.test(wording.headline)) return merchant === '' ? 'noise' : 'approval'
+  return noise.NO_PURCHASE.test(sheet.text) ? 'noise' : 'debit'
 }
 
 /** An offer names money and a status word too, but never as one statement. */
@@ -90,11 +94,13 @@ export function verdictOf(reading: Reading): Verdict {
   if (noise.CREDIT_NEWS.test(wording.headline)) return 'noise'
   if (!sheet.has('amount')) return isSlip(reading) ? 'unknown' : noiseOrUnknown(reading)
 
+  if (isBankDebit(reading)) return debitVerdict(reading)
+
   // A month's transit fares are worded like a bill, and no other alert reports them.
   if (!isSlip(reading) && !TRANSIT.test(merchant)) {
     if (says(wording.headline, OTHER_BUSINESS)) return 'noise'
-    if (isNonCardDebit(reading) || isOffer(reading)) return 'noise'
+    if (isOffer(reading)) return 'noise'
     if (!reportsPayment(reading)) return noiseOrUnknown(reading)
   }
-  return CANCELS.test(wording.headline) || WAS_CANCELLED.test(wording.all) ? 'cancel' : 'payment'
+  return CANCELS.test(wording.headline) || WAS_CANCELLED.test(wording.all) ? 'cancel' : 'approval'
 }

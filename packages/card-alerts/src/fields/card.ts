@@ -33,7 +33,8 @@ const PATTERNS = [
 const NUMBERS =
   /(?<![A-Za-z\d*])(?:\((?=\d{0,3}\*)[\d*]{4}\)|(?=[\d-]{0,12}[*#])(?=[*#-]{0,12}\d)[\d*#][\d*#-]{3,23}|\d{2,6}-\d{2,6}-[\d-]{2,12})(?![A-Za-z\d*])/g
 /** As in `[삼성카드]8814`. */
-const DIGITS_AFTER_HEADER = /(?<=\uE000(?:\] ?| ?(?:승인|취소) ?))(?:\(\d{4}\)|\d{4}(?!\S))/g
+const DIGITS_AFTER_HEADER =
+  /(?<=\uE000(?:\] ?| ?(?:승인|취소) ?|\n(?=\()))(?:\(\d{4}\)|\d{4}(?!\S))/g
 
 /** Takes the card's name and any card or account number, and returns where the name is. */
 export function takeCard(sheet: Sheet): Span | undefined {

@@ -4,7 +4,9 @@ import { CURRENCY_CODE, CURRENCY_NAMES } from '../vocabulary/money'
 import { ABROAD, STATUS } from '../vocabulary/status'
 import { hasWonFigure } from './amount'
 
-const NAME = anyOf(Object.keys(CURRENCY_NAMES).join(' ').replaceAll('$', '\\$'))
+/** `동` is money only before a country's code: `112동` is a block of flats. */
+const NAMES = Object.keys(CURRENCY_NAMES).filter((name) => name !== '동')
+const NAME = anyOf(NAMES.join(' ').replaceAll('$', '\\$'))
 const NUMBER = '-?(?<number>\\d[\\d,.]{0,14}\\d|\\d)'
 const END = `(?:[이을를가](?![가-힣])|(?=${STATUS}|해외|일시불)|(?![가-힣A-Za-z\\d]))`
 
@@ -20,8 +22,14 @@ const PATTERNS = [
   `(?<=해외[^A-Za-z]{0,30})(?!KRW)(?<unit>[A-Z]{3}) ${NUMBER}(?= ?[\\n\\uE000])`,
 ].map((pattern) => new RegExp(`${pattern}${END}`))
 
+/** The last mark is the decimal point if one or two digits follow it, as in `12,60`. */
+function decimalOf(number: string): string {
+  const [, whole = '', cents = ''] = /^(.*?)(?:[.,](\d\d?))?$/.exec(number) ?? []
+  return `${Number(whole.replace(/\D/g, ''))}.${cents.padEnd(2, '0')}`
+}
+
 /**
- * Takes an amount in another currency and returns it for display. Beside a won amount it must be
+ * Takes an amount in another currency and returns it in one spelling. Beside a won amount it must be
  * unmistakable, since a shop can be called `100엔 스시`.
  */
 export function takeForeignAmount(sheet: Sheet): string | null {
@@ -32,7 +40,7 @@ export function takeForeignAmount(sheet: Sheet): string | null {
     const { unit = '', number = '' } = match.groups
     if (hasWon && !/\.\d\d$/.test(number) && !ABROAD.test(sheet.rest)) continue
     sheet.take('amount', [spanOf(match)])
-    return `${CURRENCY_NAMES[unit] ?? unit} ${number}`
+    return `${CURRENCY_NAMES[unit] ?? unit} ${decimalOf(number)}`
   }
   return null
 }

@@ -1,7 +1,6 @@
 import { merchantKey } from '../merchant-key'
 import { spanOf, type Sheet } from '../sheet'
 import { WALLET } from '../vocabulary/issuers'
-import { isPersonName } from '../vocabulary/names'
 import { NOTICE, OFFER } from '../vocabulary/noise'
 import { TRANSIT } from '../vocabulary/status'
 import { hasStatus, isIssuerName } from '../vocabulary/stock-words'
@@ -11,6 +10,7 @@ import { LONGEST_NAME, trimName, type Name } from './trim-name'
 
 const CARD_OR_ACCOUNT =
   /(?:카드|체크|통장|계좌|예금|머니|card|\(\d{4}\))$|^(?:LOCA|로카)(?![가-힣a-z])/i
+const AN_ACCOUNT = /(?:통장|계좌)(?: ?\([\d*]{4}\))?$/
 const A_WALLET = new RegExp(`^${WALLET}$`, 'i')
 const A_COUNT = /^(?:총 ?)?\d{1,3}[건회일월번]$/
 /** Like `1943` or `7-11`. */
@@ -30,6 +30,7 @@ function canBeName({ text }: Name, fragment: Fragment, layout: Layout): boolean 
   const { start, left, right, previous, next } = fragment
   if (merchantKey(text) === '' || A_COUNT.test(text) || left === 'other-label') return false
   if (previous === 'merchant-label') return true
+  if (AN_ACCOUNT.test(text)) return false
   if (NOTICE.test(text) || (fragment.isInInvitation && right !== 'place-particle')) return false
   if (left === 'card' && next === 'holder') return false
   if (fragment.isStock) return previous === 'time' && A_NUMERIC_NAME.test(text)
@@ -64,7 +65,6 @@ function score({ text, end }: Name, fragment: Fragment, layout: Layout): number 
     [OFFER.test(text) && previous !== 'time', -1],
     [layout.totalAt >= 0 && start > layout.totalAt, -2],
     [left === undefined && (right === 'side-figure' || right === 'total'), -2],
-    [isPersonName(text), -2],
     [touchesCard && previous !== 'time', -3],
     [isProductName, -4],
     [previous === 'other-label', -3],

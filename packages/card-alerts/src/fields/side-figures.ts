@@ -46,11 +46,28 @@ const ADVERT_TAIL = /[([]광고[)\]].*/g
 /** Like `0.7% 할인`. */
 const RATE = new RegExp(`[\\d.]{1,5}% ?${SIDE_LABEL}[가-힣]{0,4}`, 'g')
 
-/** Takes the card's total or the account's balance, and returns the first. */
-export function takeRunningTotal(sheet: Sheet): number | null {
-  const total = sheet.takeAll('total', TOTAL).find((match) => match.groups?.figure)
-  if (!total) return null
-  return total.groups?.minus ? 0 - valueOf(total) : valueOf(total)
+const OWED = /누[적계]/
+const BALANCE = /잔[액고여]|남은|가능|가용|한도|보유|bal|available|limit/i
+const NOT_WON = /포인트|마일|적립|할인|캐시백|[P점]$/
+
+export interface RunningTotal {
+  value: number
+  kind: 'owed' | 'balance'
+}
+
+/**
+ * Takes every total, and returns what the card's member owes or else what is left to spend. A
+ * month's spending starts again on the 1st, so it is neither.
+ */
+export function takeRunningTotal(sheet: Sheet): RunningTotal | undefined {
+  const totals = sheet
+    .takeAll('total', TOTAL)
+    .filter((match) => match.groups?.figure && !NOT_WON.test(match[0]))
+  const owed = totals.find(([text]) => OWED.test(text))
+  const total = owed ?? totals.find(([text]) => BALANCE.test(text))
+  if (!total) return undefined
+  const value = total.groups?.minus ? 0 - valueOf(total) : valueOf(total)
+  return { value, kind: owed ? 'owed' : 'balance' }
 }
 
 /** Takes discounts, points, fees and the like, so that none is read as the amount. */

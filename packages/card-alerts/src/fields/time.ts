@@ -1,8 +1,16 @@
 import { NEARBY, spanOf, type Sheet } from '../sheet'
 
+export interface StatedDate {
+  year: number | undefined
+  month: number
+  day: number
+}
+
 /** What an alert says of when it happened. Each part may be missing. */
 export interface StatedTime {
-  date?: { year: number | undefined; month: number; day: number }
+  date?: StatedDate
+  /** Another day that it names, which on a cancel is the purchase's. */
+  earlierDate?: StatedDate
   clock?: { hour: number; minute: number; second: number }
 }
 
@@ -27,10 +35,13 @@ const DATE_AND_CLOCK = new RegExp(
   'g',
 )
 const LONE_CLOCK = new RegExp(`(?<![\\d:])${CLOCK}(?!\\d)`)
-// Around a date that is not the alert's own: a due date, or the day of a cancelled purchase.
-const BEFORE_ANOTHER_DAY = /(?:예정일|원거래 ?일[시자]?|~)[ :]{0,3}$/
-const AFTER_ANOTHER_DAY =
-  /^ ?(?:결제 ?예정|출금 ?예정|기준|까지|부터|(?:이용|승인|결제|사용) ?[건분])/
+const BEFORE_DUE_DATE = /(?:예정일|~)[ :]{0,3}$/
+const AFTER_DUE_DATE = /^ ?(?:(?:결제|출금|입금|환불) ?예정|기준|까지|부터)/
+const BEFORE_PURCHASE_DATE =
+  /(?<!\d ?|[가-힣])원 ?(?:거래|승인|결제|매출) ?(?:일[시자]?)?[ :]{0,3}$/
+const AFTER_PURCHASE_DATE =
+  /^[ 에자]{0,2}(?:(?:이용|승인|결제|사용|거래|매출) ?(?:[건분한]|하신|\d건)|거래(?![가-힣]))/
+const BEFORE_CANCEL_DATE = /(?:취소|환불) ?(?:일[시자]?|시간)[ :]{0,3}$/
 
 function dateOf(match: RegExpExecArray | undefined): StatedTime['date'] {
   if (!match?.groups) return undefined
@@ -55,17 +66,27 @@ function clockOf(match: RegExpExecArray | undefined): StatedTime['clock'] {
 }
 
 export function takeTime(sheet: Sheet): StatedTime {
-  const isOwn = (match: RegExpExecArray): boolean => {
-    const { start, end } = spanOf(match)
-    return (
-      !BEFORE_ANOTHER_DAY.test(sheet.text.slice(Math.max(0, start - NEARBY), start)) &&
-      !AFTER_ANOTHER_DAY.test(sheet.text.slice(end, end + NEARBY))
-    )
-  }
-  // A cancel may give the purchase's time first and its own after it.
-  const stamp = sheet.takeAll('time', DATE_AND_CLOCK).filter(isOwn).at(-1)
-  if (stamp) return { date: dateOf(stamp), clock: clockOf(stamp) }
+  const follows = (label: RegExp, { index }: RegExpExecArray): boolean =>
+    label.test(sheet.text.slice(Math.max(0, index - NEARBY), index))
+  const precedes = (words: RegExp, match: RegExpExecArray): boolean =>
+    words.test(sheet.text.slice(spanOf(match).end, spanOf(match).end + NEARBY))
 
-  const date = LONE_DATES.flatMap((pattern) => sheet.takeAll('time', pattern)).find(isOwn)
-  return { date: dateOf(date), clock: clockOf(sheet.takeFirst('time', [LONE_CLOCK])) }
+  const stamps = sheet.takeAll('time', DATE_AND_CLOCK)
+  const loneDates = LONE_DATES.flatMap((pattern) => sheet.takeAll('time', pattern))
+  // A cancel may give the purchase's time first and its own after it.
+  const dates = [...[...stamps].reverse(), ...loneDates].filter(
+    (date) => !follows(BEFORE_DUE_DATE, date) && !precedes(AFTER_DUE_DATE, date),
+  )
+  const purchase = dates.find(
+    (date) => follows(BEFORE_PURCHASE_DATE, date) || precedes(AFTER_PURCHASE_DATE, date),
+  )
+  const own =
+    dates.find((date) => follows(BEFORE_CANCEL_DATE, date)) ??
+    dates.find((date) => date !== purchase)
+  const clock = own?.groups?.hour ? own : sheet.takeFirst('time', [LONE_CLOCK])
+  return {
+    date: dateOf(own),
+    clock: clockOf(clock),
+    earlierDate: dateOf(purchase ?? dates.find((date) => date !== own)),
+  }
 }

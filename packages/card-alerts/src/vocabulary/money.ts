@@ -82,6 +82,7 @@ export const CURRENCY_NAMES: Readonly<Record<string, string>> = {
   파운드: 'GBP',
   프랑: 'CHF',
   바트: 'THB',
+  동: 'VND',
   링깃: 'MYR',
   루피아: 'IDR',
   페소: 'PHP',

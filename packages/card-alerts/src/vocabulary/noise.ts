@@ -41,11 +41,10 @@ export const TRANSFER = phrases(`
   deposit transfer sent received top-?up \\bRCV\\b \\bDep\\.
 `)
 
-/** How banks name a debit that was no purchase. */
-export const NON_CARD_DEBIT = phrases(`
-  (?:이체|송금|현금|대출|충전)(?:출금|인출|이자|상환)?(?![가-힣]) → (?<![가-힣])[가-힣]> ATM
-  CD(?:출금|공동|기) 창구 전자금융 오픈뱅킹 펌뱅킹 CMS 지로 타행 당행
-  (?:스마트폰?|인터넷|모바일|폰)_(?:출금|뱅킹) 원리금 (?<!누)적금 청약
+/** Money that left an account and says that it was no purchase. */
+export const NO_PURCHASE = phrases(`
+  (?<!자동_)(?:이체|송금|현금|대출)(?:출금|인출|이자|상환)?(?![가-힣]) ATM CD(?:출금|공동|기) 원리금 (?<!누)적금 청약
+  세이프박스 저금통 →_내\\x20 님(?:에게|께)
 `)
 
 export const OFFER = phrases(`

@@ -23,6 +23,8 @@ export const CANCELS =
 
 export const WAS_CANCELLED = /(?:취소|환불)[이가]? ?(?:완료|처리)?(?:되었|됐|했)/
 
+export const PARTIAL = /(?:부분|일부) ?(?:승인|결제|매출)? ?(?:취소|환불)|원 중 |partial/i
+
 export const DEBITS = /출금|지급|W\/D/
 
 export const SURELY_BY_CARD = /승인|체크|직불/
