@@ -1,13 +1,5 @@
-import {
-  daysBetween,
-  monthOf,
-  plusDays,
-  plusMonths,
-  type DateRange,
-  type LocalDate,
-  type Month,
-} from './dates'
-import { monthlyDate, type MonthlyRule, type Occurrence } from './monthly-date'
+import { daysBetween, plusDays, type DateRange, type LocalDate } from './dates'
+import { paydaysAround, type PaydayRule } from './paydays'
 
 /** From one payday to the day before the next. */
 export type PayPeriod = DateRange
@@ -20,26 +12,10 @@ export interface PeriodProgress {
   daysToPayday: number
 }
 
-/** The month of the latest payday up to `date`. It starts a month ahead, whose payday can move back. */
-function paidMonthOf(date: LocalDate, payday: MonthlyRule): Month {
-  let month = plusMonths(monthOf(date), 1)
-  while (monthlyDate(month, payday).due > date) month = plusMonths(month, -1)
-  return month
-}
-
 /** The period that holds `date`, or the one `offset` periods from it. */
-export function payPeriodOf(date: LocalDate, payday: MonthlyRule, offset = 0): PayPeriod {
-  const month = plusMonths(paidMonthOf(date, payday), offset)
-  return {
-    start: monthlyDate(month, payday).due,
-    end: plusDays(monthlyDate(plusMonths(month, 1), payday).due, -1),
-  }
-}
-
-/** The next `count` paydays, today's included. */
-export function comingPaydays(today: LocalDate, payday: MonthlyRule, count: number): Occurrence[] {
-  const lastPaid = paidMonthOf(plusDays(today, -1), payday)
-  return Array.from({ length: count }, (_, n) => monthlyDate(plusMonths(lastPaid, n + 1), payday))
+export function payPeriodOf(date: LocalDate, payday: PaydayRule, offset = 0): PayPeriod {
+  const [first, next] = paydaysAround(date, payday, offset)
+  return { start: first.due, end: plusDays(next.due, -1) }
 }
 
 export function progressThrough({ start, end }: PayPeriod, today: LocalDate): PeriodProgress {
@@ -56,7 +32,7 @@ export function progressThrough({ start, end }: PayPeriod, today: LocalDate): Pe
  */
 export function comparableSpans(
   period: PayPeriod,
-  payday: MonthlyRule,
+  payday: PaydayRule,
   today: LocalDate,
 ): { current: DateRange; previous: DateRange; isRunning: boolean } {
   const previous = payPeriodOf(period.start, payday, -1)

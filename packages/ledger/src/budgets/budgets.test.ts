@@ -14,6 +14,7 @@ import {
 } from '.'
 
 const FOOD = starterId('Food')
+const APRIL = { start: '2027-03-25', end: '2027-04-22' }
 
 const usageOf = (expense, amount) =>
   budgetUsage({ categoryId: null, amount }, { expense, byCategory: new Map() })
@@ -63,7 +64,7 @@ describe('setting a budget', () => {
     home.run(setBudget(null, 500_000))
     home.run(setBudget(null, 600_000))
     const undo = home.run(removeBudget(null))
-    expect(overallBudget(home.ledger)).toBeUndefined()
+    expect(overallBudget(home.ledger, APRIL)).toBeUndefined()
     home.run(undo)
     expect(home.ledger.budgets.all()).toMatchObject([
       { id: 'budget:overall', amount: 600_000, deleted: false },
@@ -82,7 +83,7 @@ describe('setting a budget', () => {
     home.ledger = applyChanges(home.ledger, {
       budgets: [restored('a', 1, seoul('03-01 12:00')), restored('b', 2, '2027-03-01T04:00:00Z')],
     })
-    expect(budgetFor(home.ledger, FOOD).amount).toBe(2)
+    expect(budgetFor(home.ledger, FOOD, APRIL).amount).toBe(2)
     home.run(setBudget(FOOD, 3))
     expect(home.ledger.budgets.pick(isLive)).toMatchObject([{ id: `budget:${FOOD}`, amount: 3 }])
   })
@@ -91,7 +92,7 @@ describe('setting a budget', () => {
     const home = new TestLedger()
     home.run(setBudget(FOOD, 100_000))
     for (const id of [FOOD, starterId('Cafe')]) home.run(archiveCategory(id, true))
-    const { budgeted, unbudgeted } = budgetableCategories(home.ledger)
+    const { budgeted, unbudgeted } = budgetableCategories(home.ledger, APRIL)
     const names = unbudgeted.map(({ name }) => name)
     expect(budgeted).toMatchObject([{ name: 'Food' }])
     expect([names[0], ...names.slice(-2)]).toEqual(['Groceries', 'Insurance', 'Uncategorized'])

@@ -1,3 +1,3 @@
 export * from './commands'
-export * from './lookup'
+export { budgetableCategories, budgetFor, budgetIdOf, overallBudget } from './lookup'
 export * from './usage'

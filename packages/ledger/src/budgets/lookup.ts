@@ -1,3 +1,4 @@
+import { valueOn, type Dated, type DateRange } from '@payday/calendar'
 import { orderedCategories } from '../categories'
 import { compareText, isLive, type Ledger } from '../core'
 import type { Budget, Category } from '../records'
@@ -17,24 +18,45 @@ export function liveBudgetsFor({ budgets }: WithBudgets, categoryId: string | nu
     .sort((a, b) => Date.parse(b.updatedAt) - Date.parse(a.updatedAt) || compareText(a.id, b.id))
 }
 
-/** The one budget in force for a category, or for all spending when `categoryId` is null. */
-export function budgetFor(ledger: WithBudgets, categoryId: string | null): Budget | undefined {
-  return liveBudgetsFor(ledger, categoryId)[0]
+/** Null is no budget. */
+export type DatedAmount = Dated<{ amount: number | null }>
+
+export function amountsOf(ledger: WithBudgets, categoryId: string | null): DatedAmount {
+  const [budget] = liveBudgetsFor(ledger, categoryId)
+  const amount = budget && !budget.hasEnded ? budget.amount : null
+  return { latest: { amount }, earlier: budget?.earlier ?? [] }
 }
 
-export function overallBudget(ledger: WithBudgets): Budget | undefined {
-  return budgetFor(ledger, null)
+export type PeriodBudget = Pick<Budget, 'categoryId' | 'amount'>
+
+/**
+ * A category's budget, or the overall one when `categoryId` is null. It is the amount in force on
+ * the period's last day, which holds for a partner with another payday too.
+ */
+export function budgetFor(
+  ledger: WithBudgets,
+  categoryId: string | null,
+  period: DateRange,
+): PeriodBudget | undefined {
+  const { amount } = valueOn(amountsOf(ledger, categoryId), period.end)
+  return amount === null ? undefined : { categoryId, amount }
 }
 
-/** In the user's order. A category that has a budget is listed even when it is archived. */
+export function overallBudget(ledger: WithBudgets, period: DateRange): PeriodBudget | undefined {
+  return budgetFor(ledger, null, period)
+}
+
+/** In the user's order. An archived category is listed while it has a budget, and savings never are. */
 export function budgetableCategories(
   ledger: Pick<Ledger, 'budgets' | 'categories'>,
+  period: DateRange,
 ): Record<'budgeted' | 'unbudgeted', Category[]> {
-  const categories = orderedCategories(ledger)
+  const categories = orderedCategories(ledger).filter(({ isSavings }) => !isSavings)
+  const hasBudget = ({ id }: Category): boolean => budgetFor(ledger, id, period) !== undefined
   return {
-    budgeted: categories.filter(({ id }) => budgetFor(ledger, id)),
+    budgeted: categories.filter(hasBudget),
     unbudgeted: categories.filter(
-      ({ id, kind, archived }) => kind === 'expense' && !archived && !budgetFor(ledger, id),
+      (category) => category.kind === 'expense' && !category.archived && !hasBudget(category),
     ),
   }
 }

@@ -1,5 +1,5 @@
-import type { Budget } from '../records'
 import type { PeriodReport } from '../reports'
+import type { PeriodBudget } from './lookup'
 
 /** Under 80 %, from 80 to 100 %, and above. */
 export type BudgetLevel = 'under' | 'near' | 'over'
@@ -23,10 +23,7 @@ export function spentUnder(categoryId: string | null, { expense, byCategory }: S
   return categoryId === null ? expense : (byCategory.get(categoryId) ?? 0)
 }
 
-export function budgetUsage(
-  { categoryId, amount }: Pick<Budget, 'categoryId' | 'amount'>,
-  report: Spending,
-): BudgetUsage {
+export function budgetUsage({ categoryId, amount }: PeriodBudget, report: Spending): BudgetUsage {
   const used = spentUnder(categoryId, report)
   const figures = { amount, used, remaining: amount - used }
   const percent = Math.floor((used * 100) / amount)

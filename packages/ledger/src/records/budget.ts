@@ -1,5 +1,5 @@
 import { z } from 'zod'
-import { amountSchema, derivedIdSchema, idSchema, sharedFields } from './fields'
+import { amountSchema, derivedIdSchema, idSchema, localDateSchema, sharedFields } from './fields'
 
 export const budgetSchema = z.object({
   id: derivedIdSchema,
@@ -7,6 +7,13 @@ export const budgetSchema = z.object({
   categoryId: idSchema.nullable(),
   amount: amountSchema,
   ...sharedFields,
+  /** The amounts before the latest, oldest first. Null is no budget. */
+  earlier: z
+    .array(z.object({ amount: amountSchema.nullable(), until: localDateSchema }))
+    .readonly()
+    .optional(),
+  /** Only the earlier amounts hold: after them there is no budget. */
+  hasEnded: z.boolean().optional(),
 })
 
 export type Budget = z.infer<typeof budgetSchema>

@@ -24,7 +24,7 @@ export function dailyAllowance(
   today: LocalDate,
 ): DailyAllowance | undefined {
   const { period, expense, net } = report
-  const budget = overallBudget(ledger)
+  const budget = overallBudget(ledger, period)
   const available = budget?.amount ?? net + expense
   if (available === 0) return undefined
 

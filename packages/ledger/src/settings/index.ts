@@ -1,1 +1,4 @@
+export * from './change-payday'
+export * from './moved-paydays'
+export * from './payday-rule'
 export * from './settings'

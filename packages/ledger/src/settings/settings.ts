@@ -1,4 +1,3 @@
-import type { MonthlyRule } from '@payday/calendar'
 import { STARTER_CATEGORIES } from '../categories'
 import { ledgerOf, type Command, type Ledger } from '../core'
 import { SCHEMA_VERSION, type PaydaySettings, type Settings } from '../records'
@@ -16,12 +15,4 @@ export function newLedger(payday: PaydaySettings): Ledger {
 
 export function changeSettings(settings: Partial<Settings>): Command {
   return () => ({ settings })
-}
-
-export function paydayRuleOf({
-  paydayDay,
-  paydayWeekendRule,
-  holidays,
-}: PaydaySettings): MonthlyRule {
-  return { day: paydayDay, weekendRule: paydayWeekendRule, holidays }
 }

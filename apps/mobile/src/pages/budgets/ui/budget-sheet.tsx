@@ -1,4 +1,5 @@
 import { zodResolver } from '@hookform/resolvers/zod'
+import { rangeLabel } from '@payday/calendar'
 import {
   budgetFor,
   removeBudget,
@@ -12,6 +13,7 @@ import { FormProvider, useForm } from 'react-hook-form'
 import { View } from 'react-native'
 import { z } from 'zod'
 import { ledgerStore, perform, saveForm, useLedger } from '@/entities/ledger'
+import { usePeriod } from '@/features/period'
 import { SaveButton, WonControl } from '@/shared/forms'
 import { Button, Sheet } from '@/shared/ui'
 
@@ -25,18 +27,19 @@ interface BudgetSheetProps {
 
 export function BudgetSheet({ category, onClose }: BudgetSheetProps): ReactNode {
   const categoryId = category?.id ?? null
-  const budget = budgetFor(useLedger(), categoryId)
+  const { period, today, isCurrent } = usePeriod()
+  const budget = budgetFor(useLedger(), categoryId, period)
   const form = useForm({
     resolver: zodResolver(budgetFormSchema),
     defaultValues: { amount: withCommas(String(budget?.amount ?? '')) },
   })
 
   const handleSave = form.handleSubmit(async ({ amount }) => {
-    if (await saveForm(form, ledgerStore.commit(setBudget(categoryId, amount)))) onClose()
+    if (await saveForm(form, ledgerStore.commit(setBudget(categoryId, amount, period)))) onClose()
   })
   const handleRemove = (): void => {
     onClose()
-    void perform(removeBudget(categoryId), 'Budget removed')
+    void perform(removeBudget(categoryId, period), 'Budget removed')
   }
 
   return (
@@ -45,7 +48,7 @@ export function BudgetSheet({ category, onClose }: BudgetSheetProps): ReactNode 
         <WonControl
           name="amount"
           label="Amount"
-          hint="It applies to every pay period."
+          hint={`From ${isCurrent ? 'this pay period' : rangeLabel(period, today)} on. Earlier periods stay as they were.`}
           testID="budget-amount"
           onSubmitEditing={() => handleSave()}
         />

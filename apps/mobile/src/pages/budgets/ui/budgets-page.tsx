@@ -20,7 +20,7 @@ export function BudgetsPage(): ReactNode {
 
   const renderRow = (category: Category | null): ReactNode => {
     const categoryId = category?.id ?? null
-    const budget = budgetFor(ledger, categoryId)
+    const budget = budgetFor(ledger, categoryId, report.period)
     const row = {
       testID: category ? 'budget-row' : 'budget-overall',
       onPress: () => setEdited(category),
@@ -50,7 +50,7 @@ export function BudgetsPage(): ReactNode {
     )
   }
 
-  const { budgeted, unbudgeted } = budgetableCategories(ledger)
+  const { budgeted, unbudgeted } = budgetableCategories(ledger, report.period)
   return (
     <Screen
       header={

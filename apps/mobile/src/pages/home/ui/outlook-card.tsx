@@ -13,7 +13,7 @@ export function OutlookCard(): ReactNode {
   const report = usePeriodReport()
   const { today, isCurrent } = usePeriod()
   const allowance = isCurrent && dailyAllowance(ledger, report, today)
-  const budget = overallBudget(ledger)
+  const budget = overallBudget(ledger, report.period)
   const { owedAmount } = settlementOf(ledger)
   if (!allowance && !budget && owedAmount === 0) return null
 
