@@ -1,15 +1,11 @@
 import {
   COLLECTIONS,
-  ledgerOf,
   SHAPES,
   Table,
   tablesFrom,
-  upgraded,
-  SCHEMA_VERSION,
   type Collection,
   type Ledger,
   type RowTypes,
-  type Rows,
   type Settings,
 } from '@payday/ledger'
 import { SETTINGS_DOCUMENT } from './format'
@@ -44,15 +40,4 @@ export function ledgerFrom(documents: Documents): Ledger {
     return new Table(SHAPES[wanted], pages)
   }
   return { settings: documents.get(SETTINGS_DOCUMENT)?.[0] as Settings, ...tablesFrom(tableOf) }
-}
-
-/** The ledger in documents that an earlier release wrote. */
-export function upgradedLedgerFrom(documents: Documents, schemaVersion: number): Ledger {
-  const rows: Record<string, unknown[]> = {}
-  for (const [name, page] of documents) (rows[splitName(name).collection] ??= []).push(...page)
-  const { settings, ...current } = upgraded(
-    { ...rows, settings: rows[SETTINGS_DOCUMENT]?.[0] },
-    schemaVersion,
-  )
-  return ledgerOf({ ...(settings as Settings), schemaVersion: SCHEMA_VERSION }, current as Rows)
 }

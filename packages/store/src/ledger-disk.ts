@@ -1,6 +1,6 @@
 import { dateOf, isWithin, monthOf, payPeriodOf } from '@payday/calendar'
-import { paydayRuleOf, SCHEMA_VERSION, type Ledger } from '@payday/ledger'
-import { documentsOf, ledgerFrom, splitName, upgradedLedgerFrom } from './documents'
+import { paydayRuleOf, putInOrder, SCHEMA_VERSION, type Ledger } from '@payday/ledger'
+import { documentsOf, ledgerFrom, splitName } from './documents'
 import {
   decodeIndex,
   INDEX_KEY,
@@ -54,7 +54,7 @@ export class LedgerDisk {
 
     if (!hasLedger) return { ledger: null, wasRescued: false }
     if (schemaVersion === SCHEMA_VERSION) return { ledger: ledgerFrom(documents), wasRescued }
-    const ledger = upgradedLedgerFrom(documents, schemaVersion)
+    const ledger = putInOrder(ledgerFrom(documents), dateOf(this.ports.now()))
     await this.save(ledger)
     return { ledger, wasRescued }
   }

@@ -215,7 +215,7 @@ describe('faults', () => {
     const { device } = await phoneWith()
     device.values.set(
       'index',
-      device.values.get('index').replace('"schemaVersion":1', '"schemaVersion":99'),
+      device.values.get('index').replace('"schemaVersion":2', '"schemaVersion":99'),
     )
     expect(stateOf(await device.launch()).cause).toContain('Update the app')
   })

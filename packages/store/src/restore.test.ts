@@ -6,6 +6,7 @@ import { MemoryDevice } from './testing'
 const OLD = generatedLedger({ count: 500, days: 70, lastDay: '2027-04-03', seed: 1 })
 const NEW = await readBackup(
   writeBackup(generatedLedger({ count: 500, days: 70, lastDay: '2027-03-10', seed: 2 })),
+  '2027-04-03',
 )
 
 const heldBy = (store) => writeBackup(store.state.getState().ledger)

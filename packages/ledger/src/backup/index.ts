@@ -1,3 +1,4 @@
+export { putInOrder } from '../upgrade'
 export * from './contents'
 export * from './invalid-backup'
 export * from './read-backup'

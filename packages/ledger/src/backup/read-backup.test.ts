@@ -5,6 +5,8 @@ import { generatedLedger, TestLedger } from '../testing'
 import { deleteTransaction } from '../transactions'
 import { checkBackupSize, InvalidBackup, readBackup, recordCount, writeBackup } from '.'
 
+const TODAY = '2027-04-03'
+
 const uuid = (n) => `3f2b8c1e-9d4a-4c6b-8e5f-${String(n).padStart(12, '0')}`
 const APRIL = { start: '2027-03-25', end: '2027-04-24' }
 
@@ -71,7 +73,7 @@ function plainFile() {
 function readChanged(change = () => {}) {
   const file = plainFile()
   change(file)
-  return readBackup(JSON.stringify(file))
+  return readBackup(JSON.stringify(file), TODAY)
 }
 
 describe('a file with the required fields alone', () => {
@@ -114,7 +116,7 @@ describe('a file with the required fields alone', () => {
     const reversed = (_, value) =>
       value?.constructor === Object ? Object.fromEntries(Object.entries(value).reverse()) : value
     const text = JSON.stringify(plainFile(), reversed, '\t').replaceAll('\n', '\r\n')
-    expect(writeBackup(await readBackup(text))).toBe(writeBackup(await readChanged()))
+    expect(writeBackup(await readBackup(text, TODAY))).toBe(writeBackup(await readChanged()))
   })
 })
 
@@ -127,11 +129,11 @@ describe('a refusal names its cause', () => {
     ['null', 'no "schemaVersion"'],
     ['[]', 'no "schemaVersion"'],
     ['{"schemaVersion":0}', 'no "schemaVersion"'],
-    ['{"schemaVersion":2}', 'Update the app'],
+    ['{"schemaVersion":3}', 'Update the app'],
     ['{"schemaVersion":1}', 'In "settings"'],
   ])('text %#', async (text, cause) => {
-    await expect(readBackup(text)).rejects.toThrow(InvalidBackup)
-    await expect(readBackup(text)).rejects.toThrow(cause)
+    await expect(readBackup(text, TODAY)).rejects.toThrow(InvalidBackup)
+    await expect(readBackup(text, TODAY)).rejects.toThrow(cause)
   })
 
   it.each([
@@ -176,13 +178,13 @@ it('keeps a tombstone, and does not count it', async () => {
   const home = new TestLedger()
   home.add({ amount: 1000 })
   home.run(deleteTransaction(home.add({ amount: 2000 }).id))
-  const ledger = await readBackup(writeBackup(home.ledger))
+  const ledger = await readBackup(writeBackup(home.ledger), TODAY)
   expect([ledger.transactions.all().length, recordCount(ledger, 'transactions')]).toEqual([2, 1])
 })
 
 it('reports its progress through a large file', async () => {
   const text = writeBackup(generatedLedger({ count: 12_000, days: 365, lastDay: '2027-04-03' }))
   const percents = []
-  await readBackup(text, async (share) => void percents.push(Math.round(share * 100)))
+  await readBackup(text, '2027-04-03', async (share) => void percents.push(Math.round(share * 100)))
   expect(percents).toEqual([42, 83])
 })

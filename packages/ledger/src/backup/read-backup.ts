@@ -1,17 +1,11 @@
+import type { LocalDate } from '@payday/calendar'
 import { z } from 'zod'
-import {
-  ledgerOf,
-  NEWER_VERSION,
-  upgraded,
-  type Ledger,
-  type PlainLedger,
-  type Rows,
-} from '../core'
-import { SCHEMA_VERSION, settingsSchema } from '../records'
+import { ledgerOf, type Ledger, type Rows } from '../core'
+import { NEWER_VERSION, SCHEMA_VERSION, settingsSchema } from '../records'
+import { putInOrder } from '../upgrade'
 import { BACKED_UP } from './contents'
 import { checkedPart, InvalidBackup } from './invalid-backup'
 import { readRecords } from './read-records'
-import { withUncategorized } from './with-uncategorized'
 
 const RECORDS_PER_STEP = 5000
 
@@ -26,15 +20,15 @@ function parsedJson(text: string): unknown {
   }
 }
 
-function atCurrentVersion(text: string): PlainLedger {
+function versioned(text: string): Record<string, unknown> {
   const { success, data } = versionedSchema.safeParse(parsedJson(text))
   if (!success)
     throw new InvalidBackup('It has no "schemaVersion" of 1 or more, as every backup does.')
   if (data.schemaVersion > SCHEMA_VERSION) throw new InvalidBackup(NEWER_VERSION)
-  return upgraded(data, data.schemaVersion)
+  return data
 }
 
-function listIn(file: PlainLedger, name: string): unknown[] {
+function listIn(file: Record<string, unknown>, name: string): unknown[] {
   const list = file[name]
   if (!Array.isArray(list)) throw new InvalidBackup(`It has no "${name}" list.`)
   return list
@@ -46,9 +40,10 @@ function listIn(file: PlainLedger, name: string): unknown[] {
  */
 export async function readBackup(
   text: string,
+  today: LocalDate,
   onProgress?: (share: number) => Promise<void>,
 ): Promise<Ledger> {
-  const file = atCurrentVersion(text)
+  const file = versioned(text)
   const settings = checkedPart(settingsSchema, file.settings, () => 'In "settings"')
   const total = BACKED_UP.reduce((sum, name) => sum + listIn(file, name).length, 0)
 
@@ -62,8 +57,5 @@ export async function readBackup(
     }
     Object.assign(rows, { [collection]: records })
   }
-  return ledgerOf(
-    { ...settings, sharedLedgerId: null, schemaVersion: SCHEMA_VERSION },
-    withUncategorized(rows),
-  )
+  return putInOrder(ledgerOf({ ...settings, sharedLedgerId: null }, rows), today)
 }

@@ -1,5 +1,6 @@
 import { z } from 'zod'
 import { SHAPES, type RowTypes } from '../core'
+import { SHARED_COLLECTIONS } from '../records'
 import type { BackedUp } from './contents'
 import { checkedPart, InvalidBackup } from './invalid-backup'
 
@@ -22,6 +23,8 @@ export function* readRecords<C extends BackedUp>(
   list: readonly unknown[],
 ): Generator<RowTypes[C]> {
   const { schema, keyOf } = SHAPES[collection]
+  // A shared record keeps the fields that an older or a newer release gave it.
+  const isShared = SHARED_COLLECTIONS.some((name) => name === collection)
   const positions = new Map<string, number>()
   for (const record of list) {
     const position = positions.size + 1
@@ -37,6 +40,6 @@ export function* readRecords<C extends BackedUp>(
         `${place()} repeats the id of record ${positions.get(key)}, "${key}".`,
       )
     positions.set(key, position)
-    yield row
+    yield isShared ? { ...row, ...(record as object), ...row } : row
   }
 }

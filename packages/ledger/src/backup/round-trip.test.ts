@@ -5,6 +5,8 @@ import { COLLECTIONS, ledgerOf, SHAPES } from '../core'
 import { SCHEMA_VERSION, settingsSchema } from '../records'
 import { BACKED_UP, InvalidBackup, readBackup, writeBackup } from '.'
 
+const TODAY = '2027-04-03'
+
 const instants = fc
   .date({ min: new Date('2020-01-01'), max: new Date('2030-01-01'), noInvalidDate: true })
   .map((date) => date.toISOString())
@@ -89,7 +91,10 @@ it('gives back every field of every record, and nothing of the membership', asyn
   await fc.assert(
     fc.asyncProperty(ledgers, async (ledger) => {
       const text = writeBackup(ledger)
-      const restored = await readBackup(new TextDecoder().decode(new TextEncoder().encode(text)))
+      const restored = await readBackup(
+        new TextDecoder().decode(new TextEncoder().encode(text)),
+        TODAY,
+      )
       expect(restored.settings).toEqual({ ...ledger.settings, sharedLedgerId: null })
       for (const name of COLLECTIONS) {
         const isPrivate = name === 'memberships' || name === 'outbox'
@@ -132,9 +137,9 @@ it('refuses a damaged file with a cause, or reads a ledger that backs up again u
   const outcomes = new Set()
   await fc.assert(
     fc.asyncProperty(fc.oneof(withValueChanged, withTextChanged, fc.json()), async (text) => {
-      const outcome = await readBackup(text).then(writeBackup, (error) => error)
+      const outcome = await readBackup(text, TODAY).then(writeBackup, (error) => error)
       const again =
-        outcome instanceof InvalidBackup ? outcome : writeBackup(await readBackup(outcome))
+        outcome instanceof InvalidBackup ? outcome : writeBackup(await readBackup(outcome, TODAY))
       expect(again).toBe(outcome)
       outcomes.add(typeof outcome)
     }),

@@ -1,3 +1,4 @@
+import { dateOf, monthOf, plusDays } from '@payday/calendar'
 import type { z } from 'zod'
 import {
   budgetSchema,
@@ -46,17 +47,44 @@ export interface Ledger extends Tables {
   settings: Settings
 }
 
+const LONGEST_MONTH = 31
+
 const idOf = (row: { id: string }): string => row.id
+
+/** For `cardDrafts.pick`, which answers this very function without reading old months. */
+export function isPendingDraft({ status }: CardDraft): boolean {
+  return status === 'pending'
+}
+
+/** With months to spare, since a changed payday stretches a pay period. */
+function lastInstallmentMonth({
+  isSpread,
+  installments,
+  occurredAt,
+}: Transaction): string | undefined {
+  if (!isSpread || !installments) return undefined
+  return monthOf(plusDays(dateOf(occurredAt), (installments + 2) * LONGEST_MONTH))
+}
 
 export const SHAPES: {
   [C in Collection]: TableShape<RowTypes[C]> & { schema: z.ZodType<RowTypes[C]> }
 } = {
   categories: { schema: categorySchema, keyOf: idOf },
-  transactions: { schema: transactionSchema, keyOf: idOf, momentOf: (row) => row.occurredAt },
+  transactions: {
+    schema: transactionSchema,
+    keyOf: idOf,
+    momentOf: (row) => row.occurredAt,
+    reachOf: lastInstallmentMonth,
+  },
   recurring: { schema: recurringSchema, keyOf: idOf },
   budgets: { schema: budgetSchema, keyOf: idOf },
   valueCards: { schema: valueCardSchema, keyOf: idOf },
-  cardDrafts: { schema: cardDraftSchema, keyOf: idOf, momentOf: (row) => row.postedAt },
+  cardDrafts: {
+    schema: cardDraftSchema,
+    keyOf: idOf,
+    momentOf: (row) => row.postedAt,
+    isWaiting: isPendingDraft,
+  },
   merchantHints: { schema: merchantHintSchema, keyOf: (row) => row.merchant },
   memberships: { schema: membershipSchema, keyOf: (row) => row.ledgerId },
   outbox: {

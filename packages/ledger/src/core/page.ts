@@ -6,12 +6,24 @@ export interface TableShape<Row> {
   keyOf: (row: Row) => string
   /** A table that grows with time is kept in a page for each month, oldest row first. */
   momentOf?: (row: Row) => Moment
+  /** The last month in which a row still counts, if that is later than its own. */
+  reachOf?: (row: Row) => string | undefined
+  /** Rows that wait for the user. They count in every month, so `pick` finds them without the history. */
+  isWaiting?: RowTest<Row>
 }
 
 /** Pages never change, so what is worked out from one holds for as long as it lives. */
 export type Page<Row> = readonly Row[]
 export type RowTest<Row> = (row: Row) => boolean
 
+/** The key or keys under which `Table.having` files a row. */
+export type KeysOf<Row> = (row: Row) => string | readonly string[] | null | undefined
+
+/** The reach of a row that waits. */
+export const FOR_EVER = '9999-12'
+
+const groupings = new WeakMap<object, unknown>()
+const reaches = new WeakMap<object, unknown>()
 const indexes = new WeakMap<object, unknown>()
 const picks = new WeakMap<object, unknown>()
 
@@ -35,6 +47,31 @@ export function pageFrom<Row>(
 export function pickFrom<Row>(page: Page<Row>, test: RowTest<Row>): Page<Row> {
   const ofPage = remembered(picks, page, () => new WeakMap())
   return remembered(ofPage, test, () => page.filter(test))
+}
+
+export function groupsOf<Row>(page: Page<Row>, keysOf: KeysOf<Row>): ReadonlyMap<string, Row[]> {
+  const ofPage = remembered(groupings, page, () => new WeakMap())
+  return remembered(ofPage, keysOf, () => {
+    const groups = new Map<string, Row[]>()
+    for (const row of page) {
+      const keys = keysOf(row)
+      if (keys === null || keys === undefined) continue
+      for (const key of typeof keys === 'string' ? [keys] : new Set(keys))
+        remembered(groups, key, (): Row[] => []).push(row)
+    }
+    return groups
+  })
+}
+
+/** The last month in which any of the page's rows counts, or '' if none outlasts its own. */
+export function reachOfPage<Row>(page: Page<Row>, { reachOf, isWaiting }: TableShape<Row>): string {
+  return remembered(reaches, page, () => {
+    if (isWaiting && page.some(isWaiting)) return FOR_EVER
+    return page.reduce((last, row) => {
+      const reach = reachOf?.(row) ?? ''
+      return reach > last ? reach : last
+    }, '')
+  })
 }
 
 /** A page is in order of time, so this is a binary search. */

@@ -1,11 +1,16 @@
-import { isWithin, monthOf, type DateRange } from '@payday/calendar'
+import { isWithin, monthOf, type DateRange, type LocalDate } from '@payday/calendar'
+import { Lineage, type Pages, type Shelf } from './lineage'
 import {
   countBefore,
+  FOR_EVER,
+  groupsOf,
   haveSameRows,
   indexOf,
   joined,
   pageFrom,
   pickFrom,
+  reachOfPage,
+  type KeysOf,
   type Page,
   type RowTest,
   type TableShape,
@@ -15,26 +20,38 @@ import { remembered } from './remembered'
 const ONLY_PAGE = 'all'
 const NONE: readonly never[] = []
 
-/** What a table shares with all those that are made from it. */
-interface Lineage<Row> {
-  /** The pages that each key has ever been in. It only grows, so it holds for earlier tables too. */
-  homes?: Map<string, readonly string[]>
-  latestPicks: WeakMap<RowTest<Row>, Page<Row>>
-}
-
 /** An immutable set of records. A change shares every page that it does not touch. */
 export class Table<Row> {
   private readonly picks = new WeakMap<object, unknown>()
+  private orderedNames: readonly string[] | undefined
+  private everyPage: readonly Page<Row>[] | undefined
   private everyRow: Page<Row> | undefined
 
   constructor(
     readonly shape: TableShape<Row>,
-    readonly pages: ReadonlyMap<string, Page<Row>> = new Map(),
-    private readonly lineage: Lineage<Row> = { latestPicks: new WeakMap() },
+    /** For the store, which writes only the pages that are not on the shelf. */
+    readonly ownPages: Pages<Row> = new Map(),
+    private readonly lineage = new Lineage(shape, ownPages),
   ) {}
 
+  static onShelf<Row>(shape: TableShape<Row>, names: string[], shelf: Shelf<Row>): Table<Row> {
+    const pages = new Map(names.map((name) => [name, undefined]))
+    return new Table(shape, pages, new Lineage(shape, pages, shelf))
+  }
+
+  /** The names of the pages: in a paged table, the months that have rows, oldest first. */
+  get months(): readonly string[] {
+    return (this.orderedNames ??= [...this.ownPages.keys()].sort())
+  }
+
+  /** Every page by its name, oldest first. */
+  get pages(): ReadonlyMap<string, Page<Row>> {
+    const pages = this.allPages()
+    return new Map(this.months.map((name, n) => [name, pages[n] ?? NONE]))
+  }
+
   get(key: string): Row | undefined {
-    for (const name of this.homes().get(key) ?? NONE) {
+    for (const name of this.lineage.placesOf(key)) {
       const row = this.indexOfPage(name).get(key)
       if (row) return row
     }
@@ -43,7 +60,7 @@ export class Table<Row> {
 
   /** Every row, tombstones included. */
   all(): Page<Row> {
-    return (this.everyRow ??= joined(this.orderedPages()))
+    return (this.everyRow ??= joined(this.allPages()))
   }
 
   /**
@@ -52,7 +69,8 @@ export class Table<Row> {
    */
   pick(test: RowTest<Row>): Page<Row> {
     return remembered(this.picks, test, () => {
-      const rows = joined(this.orderedPages().map((page) => pickFrom(page, test)))
+      const pages = test === this.shape.isWaiting ? this.pagesReaching(FOR_EVER) : this.allPages()
+      const rows = joined(pages.map((page) => pickFrom(page, test)))
       const latest = this.lineage.latestPicks.get(test)
       if (latest && haveSameRows(latest, rows)) return latest
       this.lineage.latestPicks.set(test, rows)
@@ -60,10 +78,17 @@ export class Table<Row> {
     })
   }
 
+  /** The rows that `keysOf` files under `key`, oldest first. Pass a module-level function. */
+  having(keysOf: KeysOf<Row>, key: string): Row[] {
+    const rows: Row[] = []
+    for (const page of this.allPages()) rows.push(...(groupsOf(page, keysOf).get(key) ?? NONE))
+    return rows
+  }
+
   /** A paged table's rows whose written date is in the range, oldest first. */
   between({ start, end }: DateRange): Row[] {
     const months = { start: monthOf(start), end: monthOf(end) }
-    const pages = this.orderedPages((name) => isWithin(name, months))
+    const pages = this.pagesNamed(this.months.filter((name) => isWithin(name, months)))
     return joined(
       pages.map((page) =>
         page.slice(
@@ -72,6 +97,11 @@ export class Table<Row> {
         ),
       ),
     )
+  }
+
+  /** Like `pick`, but only in the months that have a row which may still count on `date` or later. */
+  reaching(date: LocalDate, test: RowTest<Row>): Row[] {
+    return joined(this.pagesReaching(monthOf(date)).map((page) => pickFrom(page, test)))
   }
 
   /** Adds rows, or replaces those with the same keys. */
@@ -85,21 +115,24 @@ export class Table<Row> {
 
   private changed(changes: Map<string, Row | undefined>): Table<Row> {
     if (changes.size === 0) return this
-    const homes = this.homes()
+    // All that are missing are demanded at once.
+    const targets = new Set(
+      [...changes.values()].flatMap((row) => (row ? this.pageNameOf(row) : [])),
+    )
+    this.pagesNamed([...targets])
+
     const edited = new Map<string, Map<string, Row>>()
     const edit = (name: string): Map<string, Row> =>
       remembered(edited, name, () => new Map(this.indexOfPage(name)))
-
     for (const [key, row] of changes) {
       const old = this.get(key)
       const name = row && this.pageNameOf(row)
       if (old && this.pageNameOf(old) !== name) edit(this.pageNameOf(old)).delete(key)
       if (!row || !name) continue
       edit(name).set(key, row)
-      const known = homes.get(key) ?? []
-      if (!known.includes(name)) homes.set(key, [...known, name])
+      this.lineage.notePlace(key, name)
     }
-    const pages = new Map(this.pages)
+    const pages = new Map(this.ownPages)
     for (const [name, index] of edited) {
       if (index.size === 0) pages.delete(name)
       else pages.set(name, pageFrom(index, this.shape))
@@ -107,28 +140,34 @@ export class Table<Row> {
     return new Table(this.shape, pages, this.lineage)
   }
 
-  private homes(): Map<string, readonly string[]> {
-    if (this.lineage.homes) return this.lineage.homes
-    const homes = new Map<string, readonly string[]>()
-    for (const [name, page] of this.pages) {
-      const home = [name]
-      for (const row of page) homes.set(this.shape.keyOf(row), home)
-    }
-    return (this.lineage.homes = homes)
-  }
-
   private pageNameOf(row: Row): string {
     return this.shape.momentOf ? monthOf(this.shape.momentOf(row)) : ONLY_PAGE
   }
 
   private indexOfPage(name: string): ReadonlyMap<string, Row> {
-    return indexOf(this.pages.get(name) ?? [], this.shape)
+    return indexOf(this.pageAtHand(name) ?? NONE, this.shape)
   }
 
-  private orderedPages(isWanted: (name: string) => boolean = () => true): Page<Row>[] {
-    return [...this.pages.keys()]
-      .filter(isWanted)
-      .sort()
-      .map((name) => this.pages.get(name) ?? NONE)
+  private pageAtHand(name: string): Page<Row> | undefined {
+    if (!this.ownPages.has(name)) return NONE
+    return this.ownPages.get(name) ?? this.lineage.shelf?.page(name)
+  }
+
+  private pagesNamed(names: readonly string[]): Page<Row>[] {
+    const unread = names.filter((name) => !this.pageAtHand(name))
+    if (unread.length > 0) this.lineage.shelf?.demand(unread)
+    return names.map((name) => this.pageAtHand(name) ?? NONE)
+  }
+
+  private allPages(): readonly Page<Row>[] {
+    return (this.everyPage ??= this.pagesNamed(this.months))
+  }
+
+  private pagesReaching(month: string): Page<Row>[] {
+    const reachOf = (name: string): string => {
+      const own = this.ownPages.get(name)
+      return own ? reachOfPage(own, this.shape) : (this.lineage.shelf?.reach(name) ?? '')
+    }
+    return this.pagesNamed(this.months.filter((name) => reachOf(name) >= month))
   }
 }

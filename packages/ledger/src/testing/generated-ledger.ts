@@ -23,7 +23,7 @@ export function seededRandom(seed: number): (limit: number) => number {
   return (limit) => (state = (state * 48_271) % 2_147_483_647) % limit
 }
 
-interface History {
+export interface History {
   count: number
   /** The transactions are spread evenly over this many days, up to `lastDay`. */
   days: number

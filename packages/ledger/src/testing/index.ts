@@ -1,3 +1,4 @@
+export * from './generated-household'
 export * from './generated-ledger'
 export * from './test-alerts'
 export * from './test-ledger'

@@ -34,7 +34,7 @@ export async function openBackup(
   onProgress: (share: number) => void,
 ): Promise<Ledger> {
   checkBackupSize(file.size)
-  return readBackup(textOf(await file.arrayBuffer()), (share) => {
+  return readBackup(textOf(await file.arrayBuffer()), dateOf(currentMoment()), (share) => {
     onProgress(share)
     // Lets the screen draw it.
     return new Promise((resolve) => setTimeout(resolve))
