@@ -1,0 +1,5 @@
+export { isGateway, shopOf } from './gateways'
+export { areAlikeMerchants, nameLikeness, type Likeness } from './likeness'
+export { chainKey, chainName, isMarketplace, tradeOf } from './shop'
+export { isTopUpName, isWalletCharge, storedValueOf } from './stored-value'
+export type { Trade } from './trades'
