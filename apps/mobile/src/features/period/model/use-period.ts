@@ -2,24 +2,17 @@ import {
   isWithin,
   payPeriodOf,
   type LocalDate,
-  type MonthlyRule,
+  type PaydayRule,
   type PayPeriod,
 } from '@payday/calendar'
-import { paydayRuleOf, reportOf, type PeriodReport } from '@payday/ledger'
-import { create } from 'zustand'
-import { useLedger } from '@/entities/ledger'
+import { paydayRuleOf } from '@payday/ledger'
+import { useEffect } from 'react'
+import { showPeriodOf, useChosenDay, useLedger } from '@/entities/ledger'
 import { useToday } from '@/shared/clock'
-
-/** A day in the chosen period. Null follows today, so the screens turn over on payday. */
-const useChosenDay = create<{ day: LocalDate | null }>(() => ({ day: null }))
-
-export function showPeriodOf(day: LocalDate | null): void {
-  useChosenDay.setState({ day })
-}
 
 interface ChosenPeriod {
   period: PayPeriod
-  payday: MonthlyRule
+  payday: PaydayRule
   today: LocalDate
   isCurrent: boolean
 }
@@ -30,11 +23,12 @@ export function usePeriod(): ChosenPeriod {
   const { day } = useChosenDay()
   const payday = paydayRuleOf(useLedger().settings)
   const period = payPeriodOf(day ?? today, payday)
-  return { period, payday, today, isCurrent: isWithin(today, period) }
-}
+  const isCurrent = isWithin(today, period)
 
-export function usePeriodReport(): PeriodReport {
-  const { categories, transactions, settings } = useLedger()
-  const { start, end } = usePeriod().period
-  return reportOf({ categories, transactions, settings }, { start, end })
+  // However the period in view came to hold today, from then on it follows today.
+  useEffect(() => {
+    if (isCurrent && day !== null) showPeriodOf(null)
+  }, [isCurrent, day])
+
+  return { period, payday, today, isCurrent }
 }

@@ -1,15 +1,16 @@
-import { isWithin, payPeriodOf, rangeLabel } from '@payday/calendar'
+import { payPeriodOf, rangeLabel } from '@payday/calendar'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
+import { showPeriodOf } from '@/entities/ledger'
 import { Chip, IconButton, Text } from '@/shared/ui'
-import { showPeriodOf, usePeriod } from '../model/use-period'
+import { usePeriod } from '../model/use-period'
 
 export function PeriodStepper(): ReactNode {
   const { period, payday, today, isCurrent } = usePeriod()
 
   const handleStep = (offset: number): void => {
     const next = payPeriodOf(period.start, payday, offset)
-    showPeriodOf(isWithin(today, next) ? null : next.start)
+    showPeriodOf(next.start)
   }
 
   const label = rangeLabel(period, today)
