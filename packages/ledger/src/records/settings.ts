@@ -7,8 +7,7 @@ import {
   localDateSchema,
   momentSchema,
 } from './fields'
-
-export const SCHEMA_VERSION = 1
+import { SCHEMA_VERSION } from './schema-version'
 
 export const THEMES = ['system', 'light', 'dark'] as const
 
