@@ -1,21 +1,21 @@
 import type { Changes } from './command'
 import { COLLECTIONS, SHAPES, type Collection, type Rows, type Tables } from './ledger'
 
-/** Whether the changes leave every record as it is, as a double tap's second command does. */
-export function changesNothing(tables: Tables, changes: Changes): boolean {
-  const written: Rows = changes
-  const isStored = <C extends Collection>(collection: C): boolean =>
-    (written[collection] ?? []).every((row) => {
-      const stored = tables[collection].get(SHAPES[collection].keyOf(row))
-      return JSON.stringify(row) === JSON.stringify(stored)
-    })
-  return !changes.settings && !changes.removed && !changes.verbatim && COLLECTIONS.every(isStored)
+/** An undone record was never made: it is no skip, and nothing brings it back or goes with it. */
+const NEVER_MADE = {
+  deleted: true,
+  skipped: undefined,
+  mergedInto: undefined,
+  twinIds: undefined,
+  wentWithPurchase: undefined,
 }
 
 /** Puts back only the fields that the write changed, so that a later edit of the others stays. */
 function unwritten<Row extends object>(old: Row, written: Row, present: Row): Row {
   const fields = Object.keys({ ...old, ...written }) as (keyof Row)[]
-  const changed = fields.filter((field) => old[field] !== written[field])
+  const changed = fields.filter(
+    (field) => JSON.stringify(old[field]) !== JSON.stringify(written[field]),
+  )
   return { ...present, ...Object.fromEntries(changed.map((field) => [field, old[field]])) }
 }
 
@@ -35,7 +35,7 @@ export function inverseOf(before: Tables, changes: Changes, present: Tables): Ch
       const old = before[collection].get(key)
       const now = present[collection].get(key) ?? row
       if (old) restored.push(unwritten(old, row, now))
-      else if ('deleted' in row) restored.push({ ...now, deleted: true, skipped: undefined })
+      else if ('deleted' in row) restored.push({ ...now, ...NEVER_MADE })
       else added.push(key)
     }
     removed[collection] = added

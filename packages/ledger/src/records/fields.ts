@@ -12,10 +12,10 @@ export const derivedIdSchema = z
 
 export const localDateSchema = z.iso.date('A date is written like 2027-03-25')
 
-export const momentSchema = z.iso.datetime({
-  offset: true,
-  error: 'A time is written like 2027-03-25T12:41:00+09:00',
-})
+const BAD_MOMENT = 'A time is written like 2027-03-25T12:41:00+09:00'
+
+/** The format alone allows any number of digits after the second. */
+export const momentSchema = z.iso.datetime({ offset: true, error: BAD_MOMENT }).max(40, BAD_MOMENT)
 
 export const clockTimeSchema = z.iso.time({
   precision: -1,
@@ -71,3 +71,21 @@ export const sharedFields = {
 
 /** The shared fields of a new record. Committing it sets the stamp and the author. */
 export const UNSTAMPED = { updatedAt: NEVER_EDITED, authorId: null, deleted: false } as const
+
+const isNested = (value: unknown): value is Record<string, unknown> =>
+  typeof value === 'object' && value !== null
+
+/**
+ * A checked shared record, with whatever its schema left out of the `given` one put back at any
+ * depth. A later version of the app may have written those fields, and must find them again.
+ */
+export function withUnknownFields<Value>(checked: Value, given: unknown): Value {
+  if (checked === given || !isNested(checked) || !isNested(given)) return checked
+  if (Array.isArray(checked))
+    return checked.map((item: unknown, n) => withUnknownFields(item, given[n])) as Value
+  const whole: Record<string, unknown> = { ...given, ...checked }
+  for (const field in checked) {
+    if (isNested(checked[field])) whole[field] = withUnknownFields(checked[field], given[field])
+  }
+  return whole as Value
+}

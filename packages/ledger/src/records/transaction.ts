@@ -53,13 +53,21 @@ export const transactionSchema = z
     /** On a refund: the purchase that it reverses, and when the cancel happened. */
     refundOf: derivedIdSchema.optional(),
     cancelledAt: momentSchema.optional(),
+    /** On a refund's tombstone: its purchase was deleted or left it no room. It comes back if that changes. */
+    wentWithPurchase: z.boolean().optional(),
+    /** On a refund that was cut down because two phones over-refunded its purchase: what it was. */
+    uncutAmount: amountSchema.optional(),
     /** On a recurring item's transaction: the due date that it answers. */
     recordedFor: localDateSchema.optional(),
     occurrenceId: derivedIdSchema.optional(),
+    /** The item's own amount for that date. Any other amount came from a person or an alert. */
+    itemAmount: amountSchema.optional(),
     /** What its alerts say of the payment, in a form that is the same on every phone. */
     alertKeys: z.array(labelSchema).max(MAX_ALERT_KEYS).optional(),
     /** On the tombstone of a payment that two phones recorded: the row that stands for both. */
     mergedInto: derivedIdSchema.optional(),
+    /** On that row: those merged into it. Whoever deletes it with one listed has seen that one. */
+    twinIds: z.array(derivedIdSchema).optional(),
     /** Marks the tombstone of a skipped occurrence. */
     skipped: z.boolean().optional(),
   })

@@ -1,9 +1,9 @@
 import type { Command } from '../core'
-import { withRefunds } from './refunds'
+import { standingRowOf, withRefunds } from './refunds'
 
 export function deleteTransaction(id: string): Command {
   return (ledger) => {
-    const row = ledger.transactions.get(id)
+    const row = standingRowOf(ledger, id)
     return row && !row.deleted
       ? { transactions: withRefunds(ledger, { ...row, deleted: true }) }
       : {}

@@ -1,5 +1,5 @@
 export * from './membership'
-export { isRefused, isWaiting, retryRefused } from './outbox'
+export { isQueued, isRefused, isWaiting, retryRefused } from './outbox'
 export * from './server-address'
 export * from './status-line'
 export * from './sync-round'

@@ -1,13 +1,13 @@
 import {
+  isPrivate,
   SHAPES,
   SHARED_COLLECTIONS,
   type Changes,
   type Command,
   type Ledger,
   type QueuedChange,
-  type SharedCollection,
 } from '@payday/ledger'
-import { KIND_OF, type Change, type RefusedChange, type SharedRecord } from '../protocol'
+import { entryFor, KIND_OF, type Change, type RefusedChange, type SharedRecord } from '../protocol'
 
 /** With a purchase for each refund among them, the longest rows stay under a push's limits. */
 const BATCH_SIZE = 400
@@ -17,26 +17,19 @@ export interface Parcel {
   change: Change
 }
 
-export function entryFor(
-  collection: SharedCollection,
-  { id, updatedAt }: SharedRecord,
-): QueuedChange {
-  return { collection, id, updatedAt }
-}
-
 export const keyOfEntry = SHAPES.outbox.keyOf
 
 export function isWaiting(entry: QueuedChange): boolean {
   return entry.refusal === undefined
 }
 
-export function isRefused(entry: QueuedChange): boolean {
-  return !isWaiting(entry)
+/** Whether a transaction has a change that the server has yet to take. */
+export function isQueued({ outbox }: Pick<Ledger, 'outbox'>, id: string): boolean {
+  return outbox.get(keyOfEntry({ collection: 'transactions', id, updatedAt: '' })) !== undefined
 }
 
-/** What was deleted before it was ever shared stays on the phone. A skip is not a deletion. */
-export function isPrivate(record: SharedRecord): boolean {
-  return record.deleted && record.authorId === null && !('skipped' in record && record.skipped)
+export function isRefused(entry: QueuedChange): boolean {
+  return !isWaiting(entry)
 }
 
 /** Queues all that the shared ledger should hold, and signs what has no author yet. */

@@ -6,9 +6,10 @@ import {
   type Membership,
 } from '@payday/ledger'
 import type { Admission, SharedLedgerApi } from '../api'
+import { mendLedger } from '../mend'
 import { SharingFailure } from '../protocol'
 import { markDelivered, markRefused, nextParcels, type Parcel } from './outbox'
-import { realignRefunds, takePage } from './take-changes'
+import { takePage } from './take-changes'
 
 /** What a round needs of the store. */
 interface Books {
@@ -45,7 +46,7 @@ export async function syncRound(
       })
       more = page.more
     }
-    await commit(realignRefunds)
+    await commit(mendLedger)
   }
 
   async function send(parcels: readonly Parcel[]): Promise<Command> {

@@ -1,15 +1,13 @@
 import {
-  followPurchase,
-  isLiveRefund,
+  isPrivate,
   type Changes,
-  type Command,
   type Ledger,
   type Membership,
   type SharedCollection,
 } from '@payday/ledger'
 import type { ChangePage } from '../api'
-import { COLLECTION_OF, compareVersions, type SharedRecord } from '../protocol'
-import { entryFor, isPrivate, keyOfEntry, queueEverything } from './outbox'
+import { COLLECTION_OF, compareVersions, entryFor, type SharedRecord } from '../protocol'
+import { keyOfEntry, queueEverything } from './outbox'
 
 /** Takes in a pulled page and moves the cursor past it, in one write. */
 export function takePage(ledger: Ledger, member: Membership, page: ChangePage): Changes {
@@ -33,20 +31,4 @@ export function takePage(ledger: Ledger, member: Membership, page: ChangePage): 
     removed: { outbox: settled },
     memberships: page.cursor === member.cursor ? [] : [{ ...member, cursor: page.cursor }],
   }
-}
-
-/**
- * One phone can refund a purchase while another edits it. The refund is brought in line as the least
- * possible edit, a millisecond on: every phone writes the same one, and a person's edit outranks it.
- */
-export const realignRefunds: Command = ({ transactions }) => {
-  const moved = transactions.pick(isLiveRefund).flatMap((refund) => {
-    const purchase = transactions.get(refund.refundOf ?? '')
-    if (!purchase || purchase.refundOf !== undefined) return []
-    const followed = followPurchase(refund, purchase)
-    if (compareVersions(followed, refund) === 0) return []
-    return { ...followed, updatedAt: new Date(Date.parse(refund.updatedAt) + 1).toISOString() }
-  })
-  const outbox = moved.map((refund) => entryFor('transactions', refund))
-  return { verbatim: { transactions: moved, outbox } }
 }

@@ -3,6 +3,7 @@ import {
   categorySchema,
   recurringSchema,
   transactionSchema,
+  type QueuedChange,
   type SharedCollection,
 } from '@payday/ledger'
 import { z } from 'zod'
@@ -38,4 +39,11 @@ export const KIND_OF = {
 
 export function keyOfChange({ kind, record }: Change): string {
   return `${kind}/${record.id}`
+}
+
+export function entryFor(
+  collection: SharedCollection,
+  { id, updatedAt }: SharedRecord,
+): QueuedChange {
+  return { collection, id, updatedAt }
 }
