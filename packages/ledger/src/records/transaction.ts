@@ -45,6 +45,10 @@ export const transactionSchema = z
     /** The shop and the card, as an alert or an imported file named them. The memo is the user's own. */
     merchant: labelSchema.optional(),
     card: labelSchema.optional(),
+    /** What its other alerts called the shop, such as a gateway's name. A cancel may use any of them. */
+    otherNames: z.array(labelSchema).max(MAX_ALERT_KEYS).optional(),
+    /** The won that its alert stated, whatever the amount has been edited to. */
+    alertAmount: amountSchema.optional(),
     /** Like `USD 12.50`. */
     foreignAmount: labelSchema.optional(),
     /** The months of an instalment purchase. It counts whole unless it is spread over them. */
