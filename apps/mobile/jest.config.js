@@ -11,6 +11,8 @@ const UNCOMPILED = [
   '@hyunbinseo',
   '@payday',
   'emoji-regex',
+  'p-limit',
+  'yocto-queue',
 ]
 
 module.exports = {
