@@ -49,6 +49,8 @@ export const settingsSchema = z.object({
   notificationAccessAsked: z.boolean(),
   /** Whether the last instalment purchase that the user chose for was spread. */
   spreadsInstallments: z.boolean().optional(),
+  /** For each issuer, how many of its unexplained totals in a row were ignored. */
+  ignoredGaps: z.array(z.object({ issuer: z.string().max(200), times: z.int().min(1) })).optional(),
   lastBackupAt: momentSchema.optional(),
   /** The day on which Home's offer of a backup was last dismissed. */
   backupDeclinedOn: localDateSchema.optional(),
