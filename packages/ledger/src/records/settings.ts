@@ -54,6 +54,8 @@ export const settingsSchema = z.object({
   lastBackupAt: momentSchema.optional(),
   /** The day on which Home's offer of a backup was last dismissed. */
   backupDeclinedOn: localDateSchema.optional(),
+  /** The ids that this ledger's owner has had as a member. A backup carries them to a new phone. */
+  memberIds: z.array(idSchema).optional(),
   sharedLedgerId: idSchema.nullable().default(null),
   schemaVersion: z.int().default(SCHEMA_VERSION),
 })
