@@ -41,10 +41,10 @@ export const typedAmountOrZeroSchema = z.string().transform((typed, context) => 
 
 export const typedAmountSchema = typedAmountOrZeroSchema.pipe(amountSchema)
 
-/** A form's time, which may leave out its leading zero. */
+/** A form's time, which may leave out its leading zero, or its minutes. */
 export const typedTimeSchema = z
   .string()
-  .transform((typed) => typed.padStart(5, '0'))
+  .transform((typed) => (/^\d\d?$/.test(typed) ? `${typed}:00` : typed).padStart(5, '0'))
   .pipe(clockTimeSchema)
 
 export function nameSchema(maxLength: number): z.ZodString {
