@@ -17,32 +17,41 @@ interface Window {
   holidays: boolean
 }
 
-function weeklyAround({ weekday }: Schedule, { from, to }: Window): Occurrence[] {
-  const found: Occurrence[] = []
-  for (let due = plusDays(mondayOf(from), weekday - 1); due <= to; due = plusDays(due, 7)) {
-    found.push({ nominal: due, due })
-  }
-  return found
+/** The schedule's date for the month or the week that holds `date`, whatever its term. */
+export function occurrenceIn(date: LocalDate, schedule: Schedule, holidays: boolean): Occurrence {
+  const { frequency, dayOfMonth, weekday, weekendRule } = schedule
+  if (frequency === 'monthly')
+    return monthlyDate(monthOf(date), { day: dayOfMonth, weekendRule, holidays })
+  const due = plusDays(mondayOf(date), weekday - 1)
+  return { nominal: due, due }
+}
+
+/** Either of its dates may be the one between the start and end dates. */
+export function isInTerm({ nominal, due }: Occurrence, { startDate, endDate }: Schedule): boolean {
+  return [nominal, due].some((date) => startDate <= date && date <= (endDate ?? date))
+}
+
+function weeksAround({ from, to }: Window): LocalDate[] {
+  const mondays: LocalDate[] = []
+  for (let day = mondayOf(from); day <= to; day = plusDays(day, 7)) mondays.push(day)
+  return mondays
 }
 
 /** Looks a month to either side, because a weekend rule can carry a date across the month's edge. */
-function monthlyAround(schedule: Schedule, { from, to, holidays }: Window): Occurrence[] {
-  const rule = { day: schedule.dayOfMonth, weekendRule: schedule.weekendRule, holidays }
+function monthsAround({ from, to }: Window): LocalDate[] {
   const last = plusMonths(monthOf(to), 1)
-  const found: Occurrence[] = []
+  const firsts: LocalDate[] = []
   for (let month = plusMonths(monthOf(from), -1); month <= last; month = plusMonths(month, 1)) {
-    found.push(monthlyDate(month, rule))
+    firsts.push(`${month}-01`)
   }
-  return found
+  return firsts
 }
 
-/** The occurrences due in the window, in order. One exists if either of its dates is in the item's term. */
+/** The occurrences due in the window, in order. */
 export function occurrencesOf(schedule: Schedule, window: Window): Occurrence[] {
   if (schedule.active === false) return []
-  const { frequency, startDate, endDate } = schedule
-  const isInTerm = (date: LocalDate): boolean => startDate <= date && date <= (endDate ?? date)
   const range = { start: window.from, end: window.to }
-  return (frequency === 'weekly' ? weeklyAround : monthlyAround)(schedule, window).filter(
-    ({ nominal, due }) => isWithin(due, range) && (isInTerm(nominal) || isInTerm(due)),
-  )
+  return (schedule.frequency === 'weekly' ? weeksAround : monthsAround)(window)
+    .map((date) => occurrenceIn(date, schedule, window.holidays))
+    .filter((date) => isWithin(date.due, range) && isInTerm(date, schedule))
 }

@@ -16,50 +16,41 @@ import { TRANSACTION_TYPES } from './transaction'
 export const FREQUENCIES = ['monthly', 'weekly'] as const
 export type Frequency = (typeof FREQUENCIES)[number]
 
-export const MAX_SPELLS = 24
+export const MAX_EARLIER_TERMS = 60
 
-/** A stretch of days on which the item was on, at one frequency. */
-const spellSchema = z.object({
-  frequency: z.enum(FREQUENCIES),
-  from: localDateSchema,
-  to: localDateSchema,
-})
-
-export type Spell = z.infer<typeof spellSchema>
-
-/** Where an item stood when it arrived with a `lastRecordedFor` that no transaction here explains. */
-const inheritanceSchema = z.object({
-  /** The first due date that is asked about. */
-  from: localDateSchema,
-  lastRecordedFor: localDateSchema.nullable(),
-  /** The occurrence that the date answered, which stays answered if the item's day is edited. */
-  occurrenceId: derivedIdSchema.nullable(),
-})
-
-export type Inheritance = z.infer<typeof inheritanceSchema>
-
-export const recurringSchema = z.object({
-  id: idSchema,
-  name: nameSchema(100),
+/** What an item costs and when. An edit of these holds from its day, and leaves the past alone. */
+export const termsSchema = z.object({
   amount: amountSchema,
-  type: z.enum(TRANSACTION_TYPES),
-  categoryId: idSchema.nullable(),
-  method: z.enum(METHODS),
   frequency: z.enum(FREQUENCIES),
   dayOfMonth: dayOfMonthSchema,
   weekday: z.int().min(1).max(7),
   weekendRule: z.enum(WEEKEND_RULES),
-  remindAt: clockTimeSchema,
   startDate: localDateSchema,
   endDate: localDateSchema.nullable(),
   active: z.boolean(),
+})
+
+export type Terms = z.infer<typeof termsSchema>
+
+export const recurringSchema = z.object({
+  id: idSchema,
+  name: nameSchema(100),
+  type: z.enum(TRANSACTION_TYPES),
+  categoryId: idSchema.nullable(),
+  method: z.enum(METHODS),
+  ...termsSchema.shape,
+  remindAt: clockTimeSchema,
   lastRecordedFor: localDateSchema.nullable(),
   ...sharedFields,
-  /** The day it was made, last turned on or given its frequency. */
-  activeSince: localDateSchema.optional(),
-  /** The spells before that day, oldest first. What fell due in them still waits. */
-  earlierSpells: z.array(spellSchema).max(MAX_SPELLS).optional(),
-  inherited: inheritanceSchema.optional(),
+  /** Its terms before the present ones, oldest first. Until the day it was made, it was off. */
+  earlier: z
+    .array(termsSchema.extend({ until: localDateSchema }))
+    .max(MAX_EARLIER_TERMS)
+    .optional(),
+  /** The last date that another program recorded. There may be no transaction for it here. */
+  recordedElsewhere: z
+    .object({ occurrenceId: derivedIdSchema.nullable(), due: localDateSchema })
+    .optional(),
 })
 
 export type Recurring = z.infer<typeof recurringSchema>

@@ -3,19 +3,20 @@ import { categoryOf } from '../categories'
 import { Refusal, type Command, type CommandContext, type Ledger } from '../core'
 import type { Transaction } from '../records'
 import { newTransaction } from '../transactions'
+import { answersTo } from './answers'
 import { findItemDate, type ItemDate } from './item-dates'
 
 export const NO_LONGER_DUE = 'This date is no longer on the item’s schedule'
 
-function itemDateOrRefusal(ledger: Ledger, id: string, { now }: CommandContext): ItemDate {
-  const date = findItemDate(ledger, id, dateOf(now))
+function itemDateOrRefusal(ledger: Ledger, id: string): ItemDate {
+  const date = findItemDate(ledger, id)
   if (!date) throw new Refusal(NO_LONGER_DUE)
   return date
 }
 
 /** What makes a row, under any id, the answer to this date. */
-export function answerFields({ id, item, due }: ItemDate): Partial<Transaction> {
-  return { recurringId: item.id, recordedFor: due, occurrenceId: id }
+export function answerFields({ id, item, due, amount }: ItemDate): Partial<Transaction> {
+  return { recurringId: item.id, recordedFor: due, occurrenceId: id, itemAmount: amount }
 }
 
 /** A late one is dated on its due date, and any other now. */
@@ -41,22 +42,34 @@ function transactionFor(
   )
 }
 
-/** Records an open or skipped occurrence, at the item's amount or another. Again, it does nothing. */
+/** Two phones can each have skipped it. */
+function withdrawnSkips(ledger: Ledger, { id, item }: ItemDate): Transaction[] {
+  return answersTo(ledger, item.id)
+    .rows.filter((row) => row.deleted && row.occurrenceId === id)
+    .map((row) => ({ ...row, skipped: undefined }))
+}
+
+/** Records an open or skipped date, at the item's amount or another. Again, it does nothing. */
 export function recordOccurrence(id: string, amount?: number): Command {
   return (ledger, context) => {
-    const date = itemDateOrRefusal(ledger, id, context)
+    const date = itemDateOrRefusal(ledger, id)
     if (date.status === 'recorded') return {}
     const row = transactionFor(ledger, date, context, { amount: amount ?? date.amount })
-    return { transactions: [row] }
+    return { transactions: [row, ...withdrawnSkips(ledger, date)] }
   }
 }
 
-/** A skip is the tombstone of the transaction, so it syncs and is backed up like any row. */
+/** A skip is the tombstone of a transaction, so it syncs and is backed up like any row. */
 export function skipOccurrence(id: string): Command {
   return (ledger, context) => {
-    const date = itemDateOrRefusal(ledger, id, context)
+    const date = itemDateOrRefusal(ledger, id)
     if (date.status !== 'open') return {}
     const row = transactionFor(ledger, date, context, { deleted: true, skipped: true })
     return { transactions: [row] }
   }
+}
+
+/** Takes a skip back, so that the date waits again. */
+export function unskipOccurrence(id: string): Command {
+  return (ledger) => ({ transactions: withdrawnSkips(ledger, itemDateOrRefusal(ledger, id)) })
 }

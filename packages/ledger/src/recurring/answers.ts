@@ -1,45 +1,46 @@
-import { dateOf, plusDays, type LocalDate } from '@payday/calendar'
-import type { Ledger } from '../core/ledger'
-import { remembered } from '../core/remembered'
-import type { Transaction } from '../records'
+import { haveSameRows, remembered, type Ledger } from '../core'
+import type { Frequency, Transaction } from '../records'
+import { frequencyOf } from './occurrence-id'
 
-/** An item's transactions and skips. */
+/** An item's recordings and skips. The same object until one of them changes. */
 export interface Answers {
-  byId: Map<string, Transaction>
-  byDueDate: Map<LocalDate, Transaction>
+  rows: readonly Transaction[]
+  /** The one that counts for each date: a recording outranks a skip. */
+  byOccurrence: ReadonlyMap<string | undefined, Transaction>
+  frequencies: readonly Frequency[]
 }
 
-const NO_ANSWERS: Answers = { byId: new Map(), byDueDate: new Map() }
-
-const indexes = new WeakMap<object, Map<string | null, Answers>>()
-
-function isAnswer({ recurringId, deleted, skipped }: Transaction): boolean {
-  return recurringId !== null && (!deleted || skipped === true)
+function isAnswer({ occurrenceId, deleted, skipped }: Transaction): boolean {
+  return occurrenceId !== undefined && (!deleted || skipped === true)
 }
 
-function indexOf(rows: readonly Transaction[]): Map<string | null, Answers> {
-  const index = new Map<string | null, Answers>()
+function outranks(a: Transaction, b: Transaction): boolean {
+  return a.deleted === b.deleted ? a.id < b.id : b.deleted
+}
+
+function answersOf(rows: readonly Transaction[]): Answers {
+  const byOccurrence = new Map<string | undefined, Transaction>()
   for (const row of rows) {
-    const answers: Answers = index.get(row.recurringId) ?? { byId: new Map(), byDueDate: new Map() }
-    const id = row.occurrenceId ?? row.id
-    if (!row.deleted || !answers.byId.has(id)) answers.byId.set(id, row)
-    answers.byDueDate.set(row.recordedFor ?? dateOf(row.occurredAt), row)
-    index.set(row.recurringId, answers)
+    const other = byOccurrence.get(row.occurrenceId)
+    if (!other || outranks(row, other)) byOccurrence.set(row.occurrenceId, row)
   }
-  return index
+  const frequencies = new Set(rows.map((row) => frequencyOf(row.occurrenceId ?? '')))
+  return { rows, byOccurrence, frequencies: [...frequencies] }
 }
 
+const itemAnsweredBy = (row: Transaction): string | null => (isAnswer(row) ? row.recurringId : null)
+
+const byTable = new WeakMap<object, Map<string, Answers>>()
+const latestByItem = new Map<string, Answers>()
+
+/** Recording one item leaves every other's answers, and all that was worked out from them, as they were. */
 export function answersTo({ transactions }: Pick<Ledger, 'transactions'>, itemId: string): Answers {
-  const rows = transactions.pick(isAnswer)
-  return remembered(indexes, rows, () => indexOf(rows)).get(itemId) ?? NO_ANSWERS
-}
-
-const DAYS_EARLY = 3
-
-/** A restored row may not say which date it answers. The newest such answers the last one recorded. */
-export function undatedAnswer({ byId }: Answers, lastDue: LocalDate): Transaction | undefined {
-  const earliest = plusDays(lastDue, -DAYS_EARLY)
-  return [...byId.values()]
-    .filter(({ recordedFor, occurredAt }) => !recordedFor && dateOf(occurredAt) >= earliest)
-    .at(-1)
+  const byItem = remembered(byTable, transactions.pick(isAnswer), () => new Map())
+  return remembered(byItem, itemId, () => {
+    const rows = transactions.having(itemAnsweredBy, itemId)
+    const latest = latestByItem.get(itemId)
+    const answers = latest && haveSameRows(latest.rows, rows) ? latest : answersOf(rows)
+    latestByItem.set(itemId, answers)
+    return answers
+  })
 }

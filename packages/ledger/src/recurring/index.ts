@@ -1,7 +1,9 @@
-export { answerFields, NO_LONGER_DUE, recordOccurrence, skipOccurrence } from './answer-commands'
+export * from './answer-commands'
+export { itemsInOrder } from './items-in-order'
+export { followRecordings } from './last-recorded'
+export { amountsOf } from './terms'
 export * from './item-commands'
 export {
-  amountsOf,
   comingDates,
   findItemDate,
   itemDatesIn,

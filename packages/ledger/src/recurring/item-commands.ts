@@ -3,7 +3,7 @@ import type { z } from 'zod'
 import { Refusal, type Command, type Ledger } from '../core'
 import { recurringSchema, UNSTAMPED, type Recurring } from '../records'
 import { CATEGORY_REQUIRED } from '../transactions'
-import { lifeAfterEdit } from './spells'
+import { earlierAfterEdit, termsIn } from './terms'
 
 /** What the user says of an item. */
 export const itemFieldsSchema = recurringSchema.pick({
@@ -47,8 +47,8 @@ export function itemAsSaved(
   today: LocalDate,
 ): Recurring {
   const stored = recurring.get(fields.id)
-  const life = lifeAfterEdit(stored, fields, today)
-  return { lastRecordedFor: null, ...UNSTAMPED, ...stored, ...fields, ...life, deleted: false }
+  const earlier = earlierAfterEdit(stored, termsIn(fields), today)
+  return { lastRecordedFor: null, ...UNSTAMPED, ...stored, ...fields, earlier, deleted: false }
 }
 
 /** Saving the same `id` again edits the item. */
@@ -57,6 +57,16 @@ export function saveItem(fields: ItemFields): Command {
     const [problem] = itemProblems(fields)
     if (problem) throw problem
     return { recurring: [itemAsSaved(ledger, fields, dateOf(now))] }
+  }
+}
+
+/** Writes these fields alone, so that what a partner has changed in the others stays. */
+export function editItem(id: string, changes: Partial<ItemFields>): Command {
+  return (ledger, context) => {
+    const stored = ledger.recurring.get(id)
+    if (!stored) throw new Refusal('This item is no longer in the ledger')
+    if (Object.keys(changes).length === 0) return {}
+    return saveItem({ ...stored, ...changes, id })(ledger, context)
   }
 }
 

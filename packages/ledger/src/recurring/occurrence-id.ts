@@ -1,28 +1,53 @@
-import { mondayOf, monthOf, type LocalDate } from '@payday/calendar'
-import type { Frequency, Recurring } from '../records'
+import {
+  dayInMonth,
+  LAST_DAY,
+  mondayOf,
+  monthOf,
+  plusDays,
+  type DateRange,
+  type LocalDate,
+} from '@payday/calendar'
+import type { Frequency } from '../records'
 
-/**
- * An occurrence is known by its item and its unmoved month, or its week. Its transaction takes the
- * same id, so that no tap, retry, edited day or second phone can record it twice.
- */
-export function occurrenceIdOf(
-  { id, frequency }: Pick<Recurring, 'id' | 'frequency'>,
-  nominal: LocalDate,
-): string {
-  return `${id}:${frequency === 'weekly' ? mondayOf(nominal) : monthOf(nominal)}`
-}
-
-const OCCURRENCE_ID = /^(.+):(\d{4}-\d\d)(-\d\d)?$/
-
-interface IdParts {
-  itemId: string
+/** A month or a week. An item falls due at most once for each. */
+export interface Cycle extends DateRange {
   frequency: Frequency
-  /** The first day of the month or week. */
-  start: LocalDate
 }
 
-export function readOccurrenceId(id: string): IdParts | undefined {
+export function cycleOf(frequency: Frequency, date: LocalDate): Cycle {
+  if (frequency === 'monthly') {
+    const month = monthOf(date)
+    return { frequency, start: `${month}-01`, end: dayInMonth(month, LAST_DAY) }
+  }
+  const start = mondayOf(date)
+  return { frequency, start, end: plusDays(start, 6) }
+}
+
+/** Those that have a day in the range, in order. */
+export function cyclesIn(frequency: Frequency, { start, end }: DateRange): Cycle[] {
+  const cycles: Cycle[] = []
+  for (let day = start; day <= end;) {
+    const cycle = cycleOf(frequency, day)
+    cycles.push(cycle)
+    day = plusDays(cycle.end, 1)
+  }
+  return cycles
+}
+
+/** An item's date is known by its unmoved month, or its week, so it keeps its id through any edit. */
+export function occurrenceIdOf(itemId: string, { frequency, start }: Cycle): string {
+  return `${itemId}:${frequency === 'weekly' ? start : monthOf(start)}`
+}
+
+const OCCURRENCE_ID = /^(.+):(\d{4}-(?:0[1-9]|1[0-2]))(-\d\d)?$/
+
+export function readOccurrenceId(id: string): { itemId: string; cycle: Cycle } | undefined {
   const [, itemId, month, day] = OCCURRENCE_ID.exec(id) ?? []
   if (!itemId || !month) return undefined
-  return { itemId, frequency: day ? 'weekly' : 'monthly', start: month + (day ?? '-01') }
+  const cycle = cycleOf(day ? 'weekly' : 'monthly', month + (day ?? '-01'))
+  return occurrenceIdOf(itemId, cycle) === id ? { itemId, cycle } : undefined
+}
+
+export function frequencyOf(occurrenceId: string): Frequency {
+  return occurrenceId.at(-':2027-04'.length) === ':' ? 'monthly' : 'weekly'
 }

@@ -6,10 +6,12 @@ import {
   type LocalDate,
   type PayPeriod,
 } from '@payday/calendar'
-import { compareText, isLive } from '../core'
+import { categoryOf } from '../categories'
+import { compareText, isLive, type Ledger } from '../core'
 import type { Recurring } from '../records'
-import type { PeriodReport } from '../reports'
+import { isFixedCost, type PeriodReport } from '../reports'
 import { paydayRuleOf } from '../settings'
+import { datesOf } from './dates-of-item'
 import {
   comingDates,
   isOpen,
@@ -20,28 +22,37 @@ import {
 } from './item-dates'
 
 export interface FixedCosts {
-  /** What the items' transactions in the period have cost. */
+  /** What the items' transactions and the instalments in the period have cost. */
   paid: number
   toCome: number
   /** The open expenses behind `toCome`, overdue ones included. */
   bills: ItemDate[]
+  /** The same three for savings categories, whose money is not Expense. */
+  saved: number
+  toSave: number
+  savings: ItemDate[]
 }
 
+const totalOf = (dates: ItemDate[]): number => dates.reduce((sum, { amount }) => sum + amount, 0)
+
 export function fixedCostsOf(
-  ledger: Schedules,
+  ledger: Schedules & Pick<Ledger, 'categories'>,
   { period, entries }: PeriodReport,
-  today: LocalDate,
+  _today?: LocalDate,
 ): FixedCosts {
-  const bills = itemDatesIn(ledger, period, today).filter(
+  const open = itemDatesIn(ledger, period).filter(
     (date) => isOpen(date) && date.item.type === 'expense',
   )
+  const savings = open.filter(({ item }) => categoryOf(ledger, item.categoryId).isSavings)
+  const bills = open.filter((date) => !savings.includes(date))
+  const fixed = entries.filter(isFixedCost)
   return {
-    paid: entries.reduce(
-      (sum, { transaction, spent }) => sum + (transaction.recurringId === null ? 0 : spent),
-      0,
-    ),
-    toCome: bills.reduce((sum, { item }) => sum + item.amount, 0),
+    paid: fixed.reduce((sum, { spent }) => sum + spent, 0),
+    toCome: totalOf(bills),
     bills,
+    saved: fixed.reduce((sum, { saved }) => sum + saved, 0),
+    toSave: totalOf(savings),
+    savings,
   }
 }
 
@@ -51,26 +62,22 @@ export interface OddPeriod {
   times: number
 }
 
-function timesIn(
-  item: Recurring,
-  { start, end }: PayPeriod,
-  holidays: boolean,
-): number | undefined {
-  const times = occurrencesOf(item, { from: start, to: end, holidays }).length
+/** An item that was made, or was off, for some of the period is not said to miss it. */
+function timesIn(ledger: Schedules, item: Recurring, period: PayPeriod): number | undefined {
+  const { start, end } = period
+  const times = datesOf(ledger, item, period).length
+  if (times > 0) return times
+  const window = { from: start, to: end, holidays: ledger.settings.holidays }
   const isInTerm = item.startDate <= start && end <= (item.endDate ?? end)
-  return times > 0 || isInTerm ? times : undefined
+  return isInTerm && occurrencesOf(item, window).length === 0 ? 0 : undefined
 }
 
-function oddPeriodOf(
-  { settings }: Schedules,
-  item: Recurring,
-  today: LocalDate,
-): OddPeriod | undefined {
+function oddPeriodOf(ledger: Schedules, item: Recurring, today: LocalDate): OddPeriod | undefined {
   if (item.frequency !== 'monthly' || !item.active) return undefined
   return (['this', 'next'] as const)
     .map((which, offset) => {
-      const period = payPeriodOf(today, paydayRuleOf(settings), offset)
-      return { which, times: timesIn(item, period, settings.holidays) ?? 1 }
+      const period = payPeriodOf(today, paydayRuleOf(ledger.settings), offset)
+      return { which, times: timesIn(ledger, item, period) ?? 1 }
     })
     .find(({ times }) => times !== 1)
 }

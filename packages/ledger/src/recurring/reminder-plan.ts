@@ -27,14 +27,14 @@ export interface Reminder {
 }
 
 function reminderOf(date: ItemDate): Reminder {
-  const { id, due, item } = date
+  const { id, due, item, amount } = date
   const move = moveLabel(date)
   return {
     id,
     date: due,
     time: item.remindAt,
     title: `${item.name} is due`,
-    body: move ? `${won(item.amount)}, ${move}` : won(item.amount),
+    body: move ? `${won(amount)}, ${move}` : won(amount),
   }
 }
 
@@ -50,7 +50,7 @@ export function planReminders(ledger: Schedules, now: Moment): Reminder[] {
   for (let step = 0; step < STEPS && dates.length < MAX_REMINDERS; step++) {
     const start = plusDays(today, step * STEP_DAYS)
     const range = { start, end: plusDays(start, STEP_DAYS - 1) }
-    dates.push(...itemDatesIn(ledger, range, today).filter(isAhead))
+    dates.push(...itemDatesIn(ledger, range).filter(isAhead))
   }
   return dates.sort(byReminderTime).slice(0, MAX_REMINDERS).map(reminderOf)
 }
