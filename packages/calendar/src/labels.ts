@@ -7,6 +7,7 @@ import {
   noonOf,
   type DateRange,
   type LocalDate,
+  type Month,
 } from './dates'
 import { dateOf, timeOf, type Moment } from './moments'
 import type { Occurrence } from './monthly-date'
@@ -45,6 +46,11 @@ export function nearbyMomentLabel(moment: Moment, today: LocalDate): string {
 export function rangeLabel({ start, end }: DateRange, today: LocalDate): string {
   const withYear = !isSameYear(start, today) || !isSameYear(end, today)
   return `${label(start, 'd MMM', withYear)} – ${label(end, 'd MMM', withYear)}`
+}
+
+/** "March 2027". */
+export function monthLabel(month: Month): string {
+  return label(`${month}-01`, 'MMMM', true)
 }
 
 /** "moved from Sun 25", or null for a date that did not move. */

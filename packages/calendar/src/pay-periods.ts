@@ -34,8 +34,9 @@ export function comparableSpans(
   period: PayPeriod,
   payday: PaydayRule,
   today: LocalDate,
+  periodsBack = 1,
 ): { current: DateRange; previous: DateRange; isRunning: boolean } {
-  const previous = payPeriodOf(period.start, payday, -1)
+  const previous = payPeriodOf(period.start, payday, -periodsBack)
   if (today < period.start || today > period.end) {
     return { current: period, previous, isRunning: false }
   }
