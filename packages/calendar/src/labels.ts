@@ -9,6 +9,7 @@ import {
   type LocalDate,
   type Month,
 } from './dates'
+import { isPublicHoliday } from './holidays'
 import { dateOf, timeOf, type Moment } from './moments'
 import type { Occurrence } from './monthly-date'
 
@@ -30,6 +31,11 @@ export function dateLabel(date: LocalDate, today: LocalDate): string {
 /** "Fri 23 Apr". */
 export function weekdayDateLabel(date: LocalDate, today: LocalDate): string {
   return label(date, 'EEE d MMM', !isSameYear(date, today))
+}
+
+/** "Fri 23". */
+export function weekdayDayLabel(date: LocalDate): string {
+  return label(date, 'EEE d', false)
 }
 
 /** "Today", "Yesterday", "Tomorrow" or "Fri 23 Apr". */
@@ -57,7 +63,7 @@ export function monthLabel(month: Month): string {
 export function moveLabel({ nominal, due }: Occurrence): string | null {
   if (nominal === due) return null
   const from = label(nominal, monthOf(nominal) === monthOf(due) ? 'EEE d' : 'EEE d MMM', false)
-  return `moved from ${from}${isWeekend(nominal) ? '' : ', a holiday'}`
+  return `moved from ${from}${isPublicHoliday(nominal) && !isWeekend(nominal) ? ', a holiday' : ''}`
 }
 
 /** "25th" or "last day". */

@@ -1,18 +1,12 @@
 import { changedFrom } from './dated'
 import { daysBetween, monthOf, plusDays, type LocalDate } from './dates'
 import type { MonthlyRule } from './monthly-date'
-import {
-  comingPaydays,
-  MAX_PAYDAY_MOVE,
-  paydaysAround,
-  paydaysIn,
-  type Payday,
-  type PaydayRule,
-} from './paydays'
+import { MAX_PAYDAY_MOVE, paydaysAround, paydaysIn, type Payday, type PaydayRule } from './paydays'
 
 /** The rule as it stands today. A new change takes the place of any that has yet to begin. */
 function standingOn(today: LocalDate, rule: PaydayRule): Required<PaydayRule> {
-  const { earlier = [], moves = [] } = rule
+  const { earlier = [] } = rule
+  const moves = [...new Map(rule.moves?.map((move) => [move.from, move])).values()]
   const pending = earlier.find(({ until }) => until > today)
   const { day, weekendRule, holidays } = pending ?? rule
   return {
@@ -24,20 +18,12 @@ function standingOn(today: LocalDate, rule: PaydayRule): Required<PaydayRule> {
   }
 }
 
-/** The next `count` days on which `next` could begin. A payday that has been does not come again. */
-export function firstPaydayChoices(
-  rule: PaydayRule,
-  next: MonthlyRule,
-  today: LocalDate,
-  count: number,
-): Payday[] {
+/** The next day on which `next` pays. A payday that has already been does not come again. */
+export function nextFirstPayday(rule: PaydayRule, next: MonthlyRule, today: LocalDate): LocalDate {
   const [paid] = paydaysAround(today, rule)
-  return comingPaydays(today, next, count + 1)
-    .filter(
-      ({ nominal, due }) =>
-        due === paid.due || (nominal !== paid.nominal && due !== paid.scheduled),
-    )
-    .slice(0, count)
+  const [, coming] = paydaysAround(plusDays(today, -1), next)
+  const isPaid = coming.nominal === paid.nominal || coming.due === paid.scheduled
+  return isPaid && coming.due !== paid.due ? paydaysAround(coming.due, next)[1].due : coming.due
 }
 
 /**
@@ -61,7 +47,8 @@ export function withNewPayday(
   const { earlier, moves, ...latest } = standing
   const [unpaid, first] = paydaysAround(firstPayday, next, -1)
   const [old] = paydaysAround(plusDays(first.due, -1), standing)
-  const isReplaced = standsInFor(first, old, today) && old.scheduled > unpaid.due
+  const isReplaced =
+    standsInFor(first, old, today) && unpaid.due < old.due && unpaid.due < old.scheduled
   const firstDropped = isReplaced ? old.due : first.due
 
   // The old rule ends before any payday that is dropped, wherever that payday had been moved to.

@@ -98,6 +98,13 @@ describe('setting a budget', () => {
     expect([names[0], ...names.slice(-2)]).toEqual(['Groceries', 'Insurance', 'Uncategorized'])
   })
 
+  it('is not offered for savings, and is refused there', () => {
+    const home = new TestLedger()
+    const { unbudgeted } = budgetableCategories(home.ledger, APRIL)
+    expect(unbudgeted.map(({ name }) => name)).not.toContain('Savings')
+    expect(() => home.run(setBudget(starterId('Savings'), 1))).toThrow('take no budget')
+  })
+
   it('refuses an amount of nothing', () => {
     expect(() => new TestLedger().run(setBudget(FOOD, 0))).toThrow('Enter at least ₩1')
   })

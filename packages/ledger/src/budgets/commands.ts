@@ -1,27 +1,34 @@
-import { changedFrom, dateOf, isWithin, type DateRange } from '@payday/calendar'
-import { Refusal, type Command } from '../core'
-import { UNSTAMPED } from '../records'
+import {
+  changedFrom,
+  dateOf,
+  isWithin,
+  stretchesOf,
+  type DateRange,
+  type Moment,
+} from '@payday/calendar'
+import { Refusal, type Changes, type Command, type Ledger } from '../core'
+import { UNSTAMPED, type Budget } from '../records'
 import { amountsOf, budgetIdOf, liveBudgetsFor, type DatedAmount } from './lookup'
 
-function changeBudget(categoryId: string | null, amount: number | null, from?: DateRange): Command {
-  return (ledger, { now }) => {
-    const today = dateOf(now)
-    // Dated today, it leaves alone a period that a partner with another payday has finished.
-    const date = from && (isWithin(today, from) ? today : from.start)
-    const { earlier }: Pick<DatedAmount, 'earlier'> = date
-      ? changedFrom(amountsOf(ledger, categoryId), { amount }, date)
-      : { earlier: [] }
-    const lastAmount = amount ?? earlier.flatMap((old) => old.amount ?? []).at(-1)
+function retired(ledger: Ledger, categoryId: string | null): Budget[] {
+  return liveBudgetsFor(ledger, categoryId).map((budget) => ({ ...budget, deleted: true }))
+}
 
-    const retired = liveBudgetsFor(ledger, categoryId).map((old) => ({ ...old, deleted: true }))
-    if (lastAmount === undefined) return { budgets: retired }
+function written(
+  ledger: Ledger,
+  categoryId: string | null,
+  amounts: Pick<Budget, 'amount' | 'earlier' | 'hasEnded'>,
+): Changes {
+  const id = budgetIdOf(categoryId)
+  const others = retired(ledger, categoryId).filter((budget) => budget.id !== id)
+  const stored = ledger.budgets.get(id) ?? UNSTAMPED
+  return { budgets: [...others, { ...stored, id, categoryId, ...amounts, deleted: false }] }
+}
 
-    const id = budgetIdOf(categoryId)
-    const stored = ledger.budgets.get(id) ?? UNSTAMPED
-    const amounts = { amount: lastAmount, earlier, hasEnded: amount === null }
-    const budget = { ...stored, id, categoryId, ...amounts, deleted: false }
-    return { budgets: [...retired.filter((old) => old.id !== id), budget] }
-  }
+/** Dated today, a change leaves alone a period that a partner with another payday has finished. */
+function amountsKept(amounts: DatedAmount, from: DateRange, now: Moment): Budget['earlier'] {
+  const date = isWithin(dateOf(now), from) ? dateOf(now) : from.start
+  return changedFrom(amounts, { amount: null }, date).earlier
 }
 
 /**
@@ -29,14 +36,24 @@ function changeBudget(categoryId: string | null, amount: number | null, from?: D
  * A null `categoryId` is the overall budget.
  */
 export function setBudget(categoryId: string | null, amount: number, from?: DateRange): Command {
-  return (ledger, context) => {
+  return (ledger, { now }) => {
     if (categoryId !== null && ledger.categories.get(categoryId)?.isSavings)
       throw new Refusal('Savings are not spending, so they take no budget')
-    return changeBudget(categoryId, amount, from)(ledger, context)
+    const earlier = from && amountsKept(amountsOf(ledger, categoryId), from, now)
+    return written(ledger, categoryId, { amount, earlier, hasEnded: undefined })
   }
 }
 
-/** The periods before `from` keep their amounts. */
+/** The periods before `from` keep their amounts. A budget that none of them had is deleted. */
 export function removeBudget(categoryId: string | null, from?: DateRange): Command {
-  return changeBudget(categoryId, null, from)
+  return (ledger, { now }) => {
+    const amounts = amountsOf(ledger, categoryId)
+    const amount = stretchesOf(amounts)
+      .filter(({ start }) => from && start < from.start)
+      .flatMap(({ value }) => value.amount ?? [])
+      .at(-1)
+    if (!from || amount === undefined) return { budgets: retired(ledger, categoryId) }
+    const earlier = amountsKept(amounts, from, now)
+    return written(ledger, categoryId, { amount, earlier, hasEnded: true })
+  }
 }

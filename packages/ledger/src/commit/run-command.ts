@@ -8,7 +8,7 @@ import {
   type CommandContext,
   type Ledger,
 } from '../core'
-import { followRecordings } from '../recurring/last-recorded'
+import { followRecordings } from '../recurring'
 import { followIncomes } from '../settings'
 
 export interface Outcome {
@@ -30,7 +30,7 @@ export function runCommand(before: Ledger, command: Command, context: CommandCon
   const changes = checkChanges(before, command(before, context))
   const after = applyChanges(before, stampChanges(before, changes, context.now))
   return {
-    ledger: followIncomes(followRecordings(after, changes, context.now), changes),
+    ledger: followIncomes(followRecordings(after, changes), changes),
     undo: (present) => ({
       ...inverseOf(before, changes, present),
       ...replacedSettings(before, changes),

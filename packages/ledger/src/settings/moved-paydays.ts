@@ -10,6 +10,7 @@ import {
 } from '@payday/calendar'
 import { Refusal, type Changes, type Command, type Ledger } from '../core'
 import type { MovedPayday, Recurring, Settings, Transaction } from '../records'
+import { standingRowOf } from '../transactions'
 import { paydayRuleOf } from './payday-rule'
 
 function isEarlyFor(payday: LocalDate, date: LocalDate): boolean {
@@ -53,19 +54,8 @@ export function movePayday(
   }
 }
 
-/** The row, or the one that it was merged into when two phones recorded the same income. */
-function standingRow({ transactions }: Ledger, id: string): Transaction | undefined {
-  const seen = new Set<string>()
-  let row = transactions.get(id)
-  while (row?.deleted && row.mergedInto && !seen.has(row.id)) {
-    seen.add(row.id)
-    row = transactions.get(row.mergedInto)
-  }
-  return row
-}
-
 function followed(ledger: Ledger, move: MovedPayday): MovedPayday {
-  const row = move.transactionId && standingRow(ledger, move.transactionId)
+  const row = move.transactionId && standingRowOf(ledger, move.transactionId)
   if (!row) return move
   const date = row.type === 'income' && !row.deleted ? dateOf(row.occurredAt) : undefined
   const to = date && isEarlyFor(move.from, date) ? date : null
@@ -75,8 +65,12 @@ function followed(ledger: Ledger, move: MovedPayday): MovedPayday {
 /** Keeps each payday that an income moved on that income's date, and puts it back when there is none. */
 export function followIncomes(ledger: Ledger, changes: Changes): Ledger {
   const { movedPaydays } = ledger.settings
-  const rows = [changes.transactions ?? [], changes.verbatim?.transactions ?? []]
-  if (!movedPaydays || rows.every(({ length }) => length === 0)) return ledger
+  if (!movedPaydays) return ledger
+  // Following reads old months, which a new expense must not wait for.
+  const ids = new Set(movedPaydays.map(({ transactionId }) => transactionId))
+  const isConcerned = (row: Transaction): boolean => row.recurringId !== null || ids.has(row.id)
+  if (![changes, changes.verbatim].some((rows) => rows?.transactions?.some(isConcerned)))
+    return ledger
   const moves = movedPaydays.map((move) => followed(ledger, move))
   if (moves.every((move, n) => move === movedPaydays[n])) return ledger
   const settings: Settings = { ...ledger.settings, movedPaydays: moves }

@@ -7,10 +7,12 @@ import { Icon, Text } from '@/shared/ui'
 interface DatePreviewProps {
   title: string
   dates: readonly Occurrence[]
+  /** What there is to add about them. */
+  children?: ReactNode
 }
 
 /** Coming dates, each with the reason if it moved: "Fri 23 Apr, moved from Sun 25". */
-export function DatePreview({ title, dates }: DatePreviewProps): ReactNode {
+export function DatePreview({ title, dates, children }: DatePreviewProps): ReactNode {
   const today = useToday()
   return (
     <View testID="date-preview" className="gap-1.5 rounded-2xl bg-fill p-4">
@@ -33,6 +35,7 @@ export function DatePreview({ title, dates }: DatePreviewProps): ReactNode {
           </View>
         )
       })}
+      {children}
     </View>
   )
 }

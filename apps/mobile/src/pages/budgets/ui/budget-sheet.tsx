@@ -12,9 +12,9 @@ import type { ReactNode } from 'react'
 import { FormProvider, useForm } from 'react-hook-form'
 import { View } from 'react-native'
 import { z } from 'zod'
-import { ledgerStore, perform, saveForm, useLedger } from '@/entities/ledger'
+import { ledgerStore, performDeletion, saveForm, useLedger } from '@/entities/ledger'
 import { usePeriod } from '@/features/period'
-import { SaveButton, WonControl } from '@/shared/forms'
+import { SaveButton, SheetGuard, WonControl } from '@/shared/forms'
 import { Button, Sheet } from '@/shared/ui'
 
 const budgetFormSchema = z.object({ amount: typedAmountSchema })
@@ -27,6 +27,7 @@ interface BudgetSheetProps {
 
 export function BudgetSheet({ category, onClose }: BudgetSheetProps): ReactNode {
   const categoryId = category?.id ?? null
+  const title = `${category?.name ?? 'Overall'} budget`
   const { period, today, isCurrent } = usePeriod()
   const budget = budgetFor(useLedger(), categoryId, period)
   const form = useForm({
@@ -39,11 +40,11 @@ export function BudgetSheet({ category, onClose }: BudgetSheetProps): ReactNode 
   })
   const handleRemove = (): void => {
     onClose()
-    void perform(removeBudget(categoryId, period), 'Budget removed')
+    void performDeletion(removeBudget(categoryId, period), `${title} removed`)
   }
 
   return (
-    <Sheet title={`${category?.name ?? 'Overall'} budget`} onClose={onClose}>
+    <Sheet title={title} onClose={onClose}>
       <FormProvider {...form}>
         <WonControl
           name="amount"
@@ -63,6 +64,7 @@ export function BudgetSheet({ category, onClose }: BudgetSheetProps): ReactNode 
             />
           )}
         </View>
+        <SheetGuard />
       </FormProvider>
     </Sheet>
   )

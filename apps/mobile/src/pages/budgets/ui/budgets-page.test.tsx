@@ -31,6 +31,33 @@ test('an amount of nothing is refused beside the field', async () => {
   expect(screen.queryByTestId('budget-amount')).toBeNull()
 })
 
+test('a new amount and a removal hold from the period in view', async () => {
+  const home = new TestLedger()
+  home.run(setBudget(null, 500_000))
+  home.add({ amount: 450_000, occurredAt: seoul('03-10') })
+  await launch({ home, url: '/budgets' })
+  await press('budget-overall')
+  await type('budget-amount', '300000')
+  await press('save')
+  await press('period-next')
+  await press('budget-overall')
+  await press('delete')
+  expect(screen.queryByTestId('budget-percent')).toBeNull()
+  await press('period-previous')
+  expect(screen.getByTestId('budget-overall')).toHaveTextContent(/₩0 of ₩300,000/)
+  await press('period-previous')
+  expect(screen.getByTestId('budget-overall')).toHaveTextContent(/90%₩450,000 of ₩500,000/)
+})
+
+test('closing the sheet asks before it drops a typed amount', async () => {
+  await launch({ home: new TestLedger(), url: '/budgets' })
+  await press('budget-overall')
+  await type('budget-amount', '300000')
+  await press(screen.getByLabelText('Close'))
+  await press(screen.getByText('Keep editing'))
+  expect(screen.getByTestId('budget-amount')).toHaveDisplayValue('300,000')
+})
+
 test('a budget is removed, and Undo brings it back', async () => {
   const home = new TestLedger()
   home.run(setBudget(starterId('Cafe'), 90_000))

@@ -36,6 +36,21 @@ test('the preview says why a payday moves', async () => {
   )
 })
 
+test('a payday on Christmas Day is pointed out, and one tap moves it', async () => {
+  await launch({ now: '12-01' })
+  await press('payday-day-24')
+  expect(screen.queryByTestId('holiday-notice')).toBeNull()
+  await press('payday-day-25')
+  await press('payday-rule-next')
+  expect(screen.getByTestId('holiday-notice')).toHaveTextContent(
+    /Mon 27 Dec is a public holiday. Are you paid on Tue 28 Dec instead/,
+  )
+  await press('holidays-offer')
+  expect(screen.queryByTestId('holiday-notice')).toBeNull()
+  await press('first-run-done')
+  expect(screen.getByTestId('period-label')).toHaveTextContent('25 Nov – 27 Dec')
+})
+
 test('a failed read shows an error, never First run, and a retry opens the ledger', async () => {
   const home = new TestLedger()
   home.add({ amount: 4500 })

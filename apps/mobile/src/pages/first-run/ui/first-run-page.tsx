@@ -20,7 +20,10 @@ export function FirstRunPage(): ReactNode {
     <FormProvider {...form}>
       <Screen
         footer={
-          <SaveButton label="Start my ledger" testID="first-run-done" onPress={handleStart} />
+          <>
+            <SaveButton label="Start my ledger" testID="first-run-done" onPress={handleStart} />
+            <RestoreButton variant="plain" />
+          </>
         }
       >
         <View className="gap-4">
@@ -36,7 +39,6 @@ export function FirstRunPage(): ReactNode {
           <Text variant="small" tone="muted">
             There is no account. Your ledger stays on this device.
           </Text>
-          <RestoreButton variant="plain" />
         </View>
       </Screen>
     </FormProvider>

@@ -14,8 +14,9 @@ export function OutlookCard(): ReactNode {
   const { today, isCurrent } = usePeriod()
   const allowance = isCurrent && dailyAllowance(ledger, report, today)
   const budget = overallBudget(ledger, report.period)
-  const { owedAmount } = settlementOf(ledger)
-  if (!allowance && !budget && owedAmount === 0) return null
+  const { owedAmount, settled } = settlementOf(ledger)
+  const hasSplits = owedAmount > 0 || settled.length > 0
+  if (!allowance && !budget && !hasSplits) return null
 
   return (
     <Card variant="rows">
@@ -28,11 +29,17 @@ export function OutlookCard(): ReactNode {
           onPress={() => router.navigate('/budgets')}
         />
       )}
-      {owedAmount > 0 && (
+      {hasSplits && (
         <ListRow
           title="Owed to you"
           leading={<IconBadge icon="people-outline" />}
-          trailing={<Text bold>{won(owedAmount)}</Text>}
+          trailing={
+            owedAmount > 0 ? (
+              <Text bold>{won(owedAmount)}</Text>
+            ) : (
+              <Text tone="muted">All settled</Text>
+            )
+          }
           hasChevron
           testID="open-settlement"
           onPress={() => router.navigate('/settlement')}

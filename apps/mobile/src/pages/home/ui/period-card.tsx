@@ -8,14 +8,14 @@ import { usePeriod, usePeriodReport } from '@/features/period'
 import { Icon, Text, type Tone } from '@/shared/ui'
 import { PaydayTrack } from './payday-track'
 
-function Pace(): ReactNode {
+function Pace({ expense }: { expense: number }): ReactNode {
   const ledger = useLedger()
   const { period, payday, today } = usePeriod()
-  const { current, previous, isRunning } = comparableSpans(period, payday, today)
+  const { previous, isRunning } = comparableSpans(period, payday, today)
   const before = totalsOf(entriesBetween(ledger, previous)).expense
   if (before === 0 || period.start > today) return null
 
-  const change = totalsOf(entriesBetween(ledger, current)).expense - before
+  const change = expense - before
   const difference =
     change === 0 ? 'The same as' : `${won(Math.abs(change))} ${change > 0 ? 'more' : 'less'} than`
   return (
@@ -54,7 +54,7 @@ function Total({
 }
 
 export function PeriodCard(): ReactNode {
-  const { entries, expense, income, net, repaid } = usePeriodReport()
+  const { entries, expense, income, net, repaid, saved } = usePeriodReport()
   const hasHistory = useHasHistory()
   return (
     <View className="rounded-[28px] bg-surface shadow-glow">
@@ -66,7 +66,7 @@ export function PeriodCard(): ReactNode {
           <Text variant="hero" tone="on-hero" testID="total-expense">
             {won(expense)}
           </Text>
-          {hasHistory && <Pace />}
+          {hasHistory && <Pace expense={expense} />}
         </View>
         <PaydayTrack entries={entries} />
       </View>
@@ -84,6 +84,7 @@ export function PeriodCard(): ReactNode {
             tone={net < 0 ? 'danger' : 'ink'}
             testID="total-net"
           />
+          {saved > 0 && <Total label="Saved" figure={won(saved)} tone="ink" testID="total-saved" />}
         </View>
         {repaid > 0 && (
           <Text variant="caption" tone="muted">

@@ -4,19 +4,28 @@ import { useState, type ReactNode } from 'react'
 import { IconBadge, ListRow, Text } from '@/shared/ui'
 import { SpendTodaySheet } from './spend-today-sheet'
 
+function outlookOf({ left, tomorrow }: DailyAllowance): string {
+  if (left < 0) return `${won(-left)} short after bills`
+  return tomorrow === undefined ? `${won(left)} left after bills` : `${won(tomorrow)} tomorrow`
+}
+
 export function SpendToday({ allowance }: { allowance: DailyAllowance }): ReactNode {
   const [isOpen, setIsOpen] = useState(false)
-  const { left, perDay } = allowance
+  const { left, leftToday } = allowance
   return (
     <>
       <ListRow
         testID="spend-today"
         title="To spend today"
-        detail={left < 0 ? `${won(-left)} short after bills` : `${won(left)} left after bills`}
+        detail={outlookOf(allowance)}
         leading={<IconBadge icon="wallet-outline" />}
         trailing={
-          <Text variant="heading" tone={left < 0 ? 'danger' : 'ink'} testID="spend-today-amount">
-            {won(perDay)}
+          <Text
+            variant="heading"
+            tone={left < 0 || leftToday < 0 ? 'danger' : 'ink'}
+            testID="spend-today-amount"
+          >
+            {leftToday < 0 ? `${won(-leftToday)} over` : won(leftToday)}
           </Text>
         }
         onPress={() => setIsOpen(true)}

@@ -1,28 +1,73 @@
-import { changeSettings, paydaySettingsSchema, type PaydaySettings } from '@payday/ledger'
-import type { ReactNode } from 'react'
+import type { LocalDate } from '@payday/calendar'
+import {
+  changePaydayWithIncomes,
+  hasPastPeriods,
+  paydayRuleOf,
+  paydaySettingsSchema,
+  type PaydaySettings,
+} from '@payday/ledger'
+import { useState, type ReactNode } from 'react'
 import { FormProvider, useForm } from 'react-hook-form'
 import { View } from 'react-native'
-import { ledgerStore, saveForm, useLedger } from '@/entities/ledger'
+import { perform, useLedger } from '@/entities/ledger'
 import { PaydayFields } from '@/features/payday-form'
+import { useToday } from '@/shared/clock'
 import { LeaveGuard, SaveButton } from '@/shared/forms'
-import { Notice, Screen, TopBar } from '@/shared/ui'
+import { Screen, TopBar } from '@/shared/ui'
+import { useIncomeMoves } from '../model/use-income-moves'
+import { IncomeSwitches } from './income-switches'
+import { MovePayday } from './move-payday'
+import { StartSheet } from './start-sheet'
 
 export function PaydayPage(): ReactNode {
-  const { settings } = useLedger()
-  const form = useForm<PaydaySettings>({ defaultValues: paydaySettingsSchema.parse(settings) })
-  const handleSave = form.handleSubmit((payday) =>
-    saveForm(form, ledgerStore.commit(changeSettings(payday))),
-  )
+  const ledger = useLedger()
+  const today = useToday()
+  const form = useForm<PaydaySettings>({
+    defaultValues: paydaySettingsSchema.parse(ledger.settings),
+  })
+  const { isDirty } = form.formState
+  const incomes = useIncomeMoves(form.control)
+  const [step, setStep] = useState<'editing' | 'asking' | 'done'>('editing')
+  const hasPast = hasPastPeriods(ledger, today)
 
+  const handleChange = async (firstPayday?: LocalDate): Promise<void> => {
+    const change = { payday: form.getValues(), firstPayday }
+    const isSaved = await perform(
+      changePaydayWithIncomes(change, incomes.movedIds),
+      'Payday changed',
+    )
+    setStep(isSaved ? 'done' : 'editing')
+  }
+  const handleSave = form.handleSubmit(async () => {
+    if (!isDirty) setStep('done')
+    else if (hasPast) setStep('asking')
+    else await handleChange()
+  })
+
+  const footer = (
+    <>
+      {!hasPast && <IncomeSwitches incomes={incomes} />}
+      <SaveButton onPress={handleSave} />
+    </>
+  )
   return (
     <FormProvider {...form}>
-      <Screen header={<TopBar title="Payday" />} footer={<SaveButton onPress={handleSave} />}>
+      <Screen header={<TopBar title="Payday" />} footer={footer}>
         <View className="gap-4">
-          <Notice message="A change regroups every pay period, past ones too. No transaction is changed." />
-          <PaydayFields />
+          <PaydayFields stored={paydayRuleOf(ledger.settings)} />
         </View>
+        {!isDirty && <MovePayday />}
       </Screen>
-      <LeaveGuard />
+      {step === 'asking' && (
+        <StartSheet
+          payday={form.getValues()}
+          onChoose={handleChange}
+          onClose={() => setStep('editing')}
+        >
+          <IncomeSwitches incomes={incomes} />
+        </StartSheet>
+      )}
+      <LeaveGuard isDone={step === 'done'} closesOnSubmit={false} />
     </FormProvider>
   )
 }
