@@ -2,6 +2,8 @@ import { calculate, MAX_EXPRESSION_LENGTH } from './calculate'
 
 const OPERATORS = { plus: '+', minus: '−', times: '×', divide: '÷' } as const
 
+const NUMBER = /^\d+$/
+
 type Digits = '0' | '1' | '2' | '3' | '4' | '5' | '6' | '7' | '8' | '9' | '000'
 export type CalculatorKey = Digits | keyof typeof OPERATORS | 'equals' | 'backspace' | 'clear'
 
@@ -31,8 +33,12 @@ function afterKey(expression: string, key: CalculatorKey): string {
   }
 }
 
-/** The expression after one key. `=` on one that has no result keeps the typing. */
-export function pressKey(expression: string, key: CalculatorKey): string {
-  const next = afterKey(expression, key)
+/**
+ * The expression after one key. `=` on one that has no result keeps the typing.
+ * A digit straight after a result starts a new amount, as on any calculator.
+ */
+export function pressKey(expression: string, key: CalculatorKey, lastKey?: CalculatorKey): string {
+  const startsAnew = lastKey === 'equals' && NUMBER.test(expression) && NUMBER.test(key)
+  const next = afterKey(startsAnew ? '' : expression, key)
   return next.length > MAX_EXPRESSION_LENGTH ? expression : next
 }

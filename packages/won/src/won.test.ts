@@ -3,7 +3,8 @@ import { describe, expect, test } from 'vitest'
 import { calculate, evenShare, MAX_AMOUNT, pressKey, proportionOf, signedWon, won } from './index'
 
 const amounts = fc.integer({ min: 1, max: MAX_AMOUNT })
-const type = (keys) => keys.split(' ').reduce(pressKey, '')
+const typeKeys = (keys) => keys.reduce((typed, key, n) => pressKey(typed, key, keys[n - 1]), '')
+const type = (keys) => typeKeys(keys.split(' '))
 
 test('amounts read as won', () => {
   expect([won(0), won(12_500), won(-1_000_000)]).toEqual(['₩0', '₩12,500', '−₩1,000,000'])
@@ -61,13 +62,21 @@ describe('the keypad', () => {
     expect(type('5 divide 0 equals')).toBe('5÷0')
   })
 
+  test.each([
+    ['4 5 0 0 times 2 equals 5', '5'],
+    ['4 5 0 0 times 2 equals 5 0', '50'],
+    ['4 5 0 0 times 2 equals plus 5', '9000+5'],
+    ['4 5 0 0 times 2 equals backspace 5', '9005'],
+    ['1 minus 2 equals 5', '1−25'],
+  ])('after a result a digit starts anew, and any other key goes on: %s', (keys, typed) => {
+    expect(type(keys)).toBe(typed)
+  })
+
   test('any keys and any text give a whole amount in range, or a message', () => {
     const keys = fc.constantFrom(
       ...'0 1 7 9 000 plus minus times divide equals backspace'.split(' '),
     )
-    const keyed = fc
-      .array(keys, { maxLength: 200, size: 'max' })
-      .map((all) => all.reduce(pressKey, ''))
+    const keyed = fc.array(keys, { maxLength: 200, size: 'max' }).map(typeKeys)
     fc.assert(
       fc.property(fc.oneof(keyed, fc.string({ unit: 'binary' })), (text) => {
         const { amount, problem } = calculate(text)

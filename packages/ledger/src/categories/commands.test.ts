@@ -2,20 +2,23 @@ import fc from 'fast-check'
 import { describe, expect, it } from 'vitest'
 import { removeBudget, setBudget } from '../budgets'
 import { applyChanges } from '../core'
-import { hintFor } from '../merchants'
+import { lastCategoryOf } from '../merchants'
 import { starterId, TestLedger } from '../testing'
 import { deleteTransaction } from '../transactions'
 import {
   archiveCategory,
+  categoriesInOrder,
   categoryChoices,
   deleteCategory,
   editableCategories,
+  editCategory,
   moveCategory,
+  moveCategoryToTop,
   saveCategory,
   UNCATEGORIZED,
 } from '.'
 
-const SLOTS = 17
+const SLOTS = 18
 const [FOOD, CAFE, GROCERIES] = ['Food', 'Cafe', 'Groceries'].map(starterId)
 
 const save = (home, fields) =>
@@ -36,6 +39,8 @@ describe('saving', () => {
     [{ emoji: '🐶🐱' }, 'Enter one emoji'],
     [{ emoji: '개' }, 'Enter one emoji'],
     [{ emoji: '7' }, 'Enter one emoji'],
+    [{ name: ' f ood' }, 'already a category named Food'],
+    [{ name: 'Uncategorized', kind: 'income' }, 'already a category'],
     [{ name: '  ' }, 'Enter a name'],
     [{ name: '가'.repeat(21) }, '20 characters at most'],
   ])('refuses %j', (fields, message) => {
@@ -48,7 +53,7 @@ describe('saving', () => {
     for (const id of ['a', 'b', 'c']) save(home, { id, name: id })
     expect(offered(home).slice(-4)).toEqual(['a', 'b', 'c', 'Uncategorized'])
     expect(['a', 'b', 'c'].map((id) => home.ledger.categories.get(id).colorSlot)).toEqual([
-      2, 16, 0,
+      2, 17, 0,
     ])
   })
 
@@ -64,7 +69,54 @@ describe('saving', () => {
   })
 })
 
+describe('editing', () => {
+  it('leaves the fields that it does not name, and writes nothing for none', () => {
+    const home = new TestLedger()
+    home.run(editCategory(FOOD, { name: 'Meals' }))
+    home.run(editCategory(FOOD, { emoji: '🍜' }))
+    expect(home.ledger.categories.get(FOOD)).toMatchObject({ name: 'Meals', emoji: '🍜' })
+    expect(editCategory(FOOD, {})(home.ledger)).toEqual({})
+  })
+
+  it('refuses the name of an archived one, but not one of the other kind or its own', () => {
+    const home = new TestLedger()
+    home.run(archiveCategory(CAFE, true))
+    expect(() => home.run(editCategory(FOOD, { name: 'cafe' }))).toThrow('Cafe, under Archived')
+    for (const name of ['FOOD', 'Bonus']) home.run(editCategory(FOOD, { name }))
+    expect(offered(home)[0]).toBe('Bonus')
+  })
+})
+
+describe('the Savings starter', () => {
+  const SAVINGS = starterId('Savings')
+  const older = () => {
+    const home = new TestLedger()
+    home.ledger = { ...home.ledger, categories: home.ledger.categories.remove([SAVINGS]) }
+    return home
+  }
+
+  it('is given to an older ledger once, and stays away once it is deleted', () => {
+    const home = older()
+    home.run(categoriesInOrder)
+    expect(home.ledger.categories.get(SAVINGS)).toMatchObject({ name: 'Savings', isSavings: true })
+    home.run(deleteCategory(SAVINGS))
+    expect(categoriesInOrder(home.ledger).categories).toEqual([])
+  })
+
+  it('is not given to one that has its own', () => {
+    const home = older()
+    save(home, { name: 'savings' })
+    expect(categoriesInOrder(home.ledger).categories).toEqual([])
+  })
+})
+
 describe('reordering', () => {
+  it('brings one to the top in one step', () => {
+    const home = new TestLedger()
+    for (const id of [starterId('Insurance'), GROCERIES]) home.run(moveCategoryToTop(id))
+    expect(offered(home).slice(0, 4)).toEqual(['Groceries', 'Insurance', 'Food', 'Cafe'])
+  })
+
   it('steps over an archived category, and writes only the two that swap', () => {
     const home = new TestLedger()
     home.run(archiveCategory(CAFE, true))
@@ -74,9 +126,9 @@ describe('reordering', () => {
   })
 
   it('swaps two neighbours and moves no other, whatever the sort orders are', () => {
-    const orders = fc.array(fc.integer({ min: -3, max: 3 }), { minLength: 13, maxLength: 13 })
+    const orders = fc.array(fc.integer({ min: -3, max: 3 }), { minLength: 14, maxLength: 14 })
     fc.assert(
-      fc.property(orders, fc.nat(12), fc.constantFrom(-1, 1), (sortOrders, from, step) => {
+      fc.property(orders, fc.nat(13), fc.constantFrom(-1, 1), (sortOrders, from, step) => {
         const home = new TestLedger()
         const listed = () => editableCategories(home.ledger, 'expense')
         home.ledger = applyChanges(home.ledger, {
@@ -84,7 +136,7 @@ describe('reordering', () => {
         })
         const ids = listed().map(({ id }) => id)
         home.run(moveCategory(ids[from], step))
-        const to = Math.min(Math.max(from + step, 0), 12)
+        const to = Math.min(Math.max(from + step, 0), 13)
         expect(listed().map(({ id }) => id)).toEqual(ids.with(from, ids[to]).with(to, ids[from]))
       }),
     )
@@ -118,12 +170,9 @@ describe('deleting', () => {
     const home = new TestLedger()
     home.run(() => ({ merchantHints: [{ merchant: 'Cafe Bloom', categoryId: CAFE }] }))
     const undo = home.run(deleteCategory(CAFE))
-    expect(hintFor(home.ledger, 'Cafe Bloom')).toBeUndefined()
+    expect(lastCategoryOf(home.ledger, 'Cafe Bloom')).toBeUndefined()
     home.run(undo)
-    expect([hintFor(home.ledger, 'Cafe Bloom').categoryId, offered(home)[1]]).toEqual([
-      CAFE,
-      'Cafe',
-    ])
+    expect([lastCategoryOf(home.ledger, 'Cafe Bloom').id, offered(home)[1]]).toEqual([CAFE, 'Cafe'])
   })
 
   it('leaves Uncategorized alone', () => {

@@ -1,9 +1,11 @@
 import { isLive, Refusal, type Command, type Ledger } from '../core'
 import { UNSTAMPED, type Category, type CategoryKind } from '../records'
-import { colorSlotOf, orderedCategories } from './lookup'
+import { categoryNamed, colorSlotOf, orderedCategories } from './lookup'
 import { UNCATEGORIZED } from './starters'
 
-export type CategoryInput = Pick<Category, 'id' | 'emoji' | 'name' | 'kind'>
+export type CategoryInput = Pick<Category, 'id' | 'emoji' | 'name' | 'kind' | 'isSavings'>
+
+type CategoryEdits = Partial<Pick<Category, 'emoji' | 'name' | 'isSavings' | 'archived'>>
 
 /** What the user may edit and reorder: every category of a kind but Uncategorized, in order. */
 export function editableCategories(
@@ -37,18 +39,36 @@ function leastUsedSlot(categories: readonly Category[], slotCount: number): numb
   return uses.indexOf(Math.min(...uses))
 }
 
-/**
- * Edits the emoji and name of the category with this id, or adds it after the others of its kind,
- * in whichever of the palette's `slotCount` colours is used least.
- */
-export function saveCategory({ id, emoji, name, kind }: CategoryInput, slotCount: number): Command {
+/** Two of one name would be two slices that nobody can tell apart. */
+function refuseNamesake(ledger: Ledger, { id, name, kind }: CategoryInput): void {
+  const namesake = categoryNamed(ledger, name, kind)
+  if (!namesake || namesake.id === id) return
+  const where = namesake.archived ? ', under Archived' : ''
+  throw new Refusal(`There is already a category named ${namesake.name}${where}`, 'name')
+}
+
+/** Changes these fields alone. A category keeps its kind and its colour. */
+export function editCategory(id: string, edits: CategoryEdits): Command {
   return (ledger) => {
-    if (ledger.categories.get(id)) return { categories: [{ ...editable(ledger, id), emoji, name }] }
+    const stored = editable(ledger, id)
+    const category = { ...stored, ...edits }
+    if (category.name !== stored.name) refuseNamesake(ledger, category)
+    return Object.keys(edits).length > 0 ? { categories: [category] } : {}
+  }
+}
+
+/**
+ * Adds a category after the others of its kind, in whichever of the palette's `slotCount` colours
+ * is used least. Saving the same `id` again edits it.
+ */
+export function saveCategory(input: CategoryInput, slotCount: number): Command {
+  return (ledger, context) => {
+    const { id, kind, ...edits } = input
+    if (ledger.categories.get(id)) return editCategory(id, edits)(ledger, context)
+    refuseNamesake(ledger, input)
     const sortOrder = (editableCategories(ledger, kind).at(-1)?.sortOrder ?? -1) + 1
     const colorSlot = leastUsedSlot(ledger.categories.pick(isLive), slotCount)
-    return {
-      categories: [{ id, emoji, name, kind, sortOrder, colorSlot, archived: false, ...UNSTAMPED }],
-    }
+    return { categories: [{ ...input, sortOrder, colorSlot, archived: false, ...UNSTAMPED }] }
   }
 }
 
@@ -76,22 +96,25 @@ export function moveCategory(id: string, step: -1 | 1): Command {
   }
 }
 
-/** An archived category keeps its records and its slice, and is no longer offered. */
-export function archiveCategory(id: string, archived: boolean): Command {
-  return (ledger) => ({ categories: [{ ...editable(ledger, id), archived }] })
+export function moveCategoryToTop(id: string): Command {
+  return (ledger) => {
+    const moved = editable(ledger, id)
+    const [first = moved] = editableCategories(ledger, moved.kind)
+    return first === moved ? {} : { categories: [{ ...moved, sortOrder: first.sortOrder - 1 }] }
+  }
 }
 
-/** Merchants that were filed under it are forgotten with it. */
+/** An archived category keeps its records and its slice, and is no longer offered. */
+export function archiveCategory(id: string, archived: boolean): Command {
+  return editCategory(id, { archived })
+}
+
 export function deleteCategory(id: string): Command {
   return (ledger) => {
     if (ledger.categories.get(id)?.deleted) return {}
     const category = editable(ledger, id)
     if (isCategoryInUse(ledger, id))
       throw new Refusal(`${category.name} is in use, so it can only be archived`)
-    const hints = ledger.merchantHints.all().filter(({ categoryId }) => categoryId === id)
-    return {
-      categories: [{ ...category, deleted: true }],
-      removed: { merchantHints: hints.map(({ merchant }) => merchant) },
-    }
+    return { categories: [{ ...category, deleted: true }] }
   }
 }

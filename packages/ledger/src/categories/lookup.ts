@@ -52,10 +52,11 @@ export function openCategoryOf(
 export function categoryChoices(
   ledger: WithCategories,
   kind: CategoryKind,
-  presentId?: string | null,
+  ...presentIds: (string | null | undefined)[]
 ): Category[] {
   return orderedCategories(ledger).filter(
-    (category) => category.id === presentId || (takesKind(category, kind) && !category.archived),
+    (category) =>
+      presentIds.includes(category.id) || (takesKind(category, kind) && !category.archived),
   )
 }
 

@@ -1,7 +1,7 @@
 import { Refusal, type Command, type Ledger } from '../core'
 import type { Transaction } from '../records'
 import { entriesOf, totalsOf, type Entry } from '../reports'
-import { isLiveRefund } from '../transactions'
+import { isLiveRefund, standingRowOf } from '../transactions'
 
 export interface Settlement {
   /** The splits that others have yet to pay back, newest first. */
@@ -27,8 +27,8 @@ export function settlementOf(books: Pick<Ledger, 'categories' | 'transactions'>)
 }
 
 export function markSettled(id: string, isSettled: boolean): Command {
-  return ({ transactions }) => {
-    const row = transactions.get(id)
+  return (ledger) => {
+    const row = standingRowOf(ledger, id)
     if (!row || row.deleted || row.type !== 'expense' || row.myShare === row.amount)
       throw new Refusal('This split is no longer in the ledger')
     return { transactions: [{ ...row, settlementStatus: isSettled ? 'settled' : 'pending' }] }

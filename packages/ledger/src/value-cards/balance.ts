@@ -1,3 +1,5 @@
+import { dateOf, type LocalDate } from '@payday/calendar'
+import { openCategoryOf } from '../categories'
 import type { Ledger } from '../core'
 import type { Transaction, ValueCard } from '../records'
 import { refundedAmount } from '../transactions'
@@ -26,12 +28,11 @@ function rowsOn({ transactions }: WithTransactions, { id }: ValueCard): Transact
   return transactions.pick(movesACard).filter(({ valueCardId }) => valueCardId === id)
 }
 
-function balanceAfter(rows: readonly Transaction[], { openingBalance }: ValueCard): number {
-  return rows.reduce((balance, row) => balance + changeOf(row), openingBalance)
-}
-
-export function cardBalance(ledger: WithTransactions, card: ValueCard): number {
-  return balanceAfter(rowsOn(ledger, card), card)
+/** With `date`, what it holds at the end of that day: a top-up dated next month is not on it yet. */
+export function cardBalance(ledger: WithTransactions, card: ValueCard, date?: LocalDate): number {
+  return rowsOn(ledger, card)
+    .filter(({ occurredAt }) => date === undefined || dateOf(occurredAt) <= date)
+    .reduce((balance, row) => balance + changeOf(row), card.openingBalance)
 }
 
 /** Newest first. */
@@ -46,12 +47,42 @@ export function cardHistory(ledger: WithTransactions, card: ValueCard): CardMove
     .reverse()
 }
 
-/** What the card would hold once this purchase is saved, in place of its stored version if it has one. */
-export function balanceAfterUse(
+export interface UseOutlook {
+  /** What the card would hold today, or on the day of a use that is yet to come. */
+  balance: number
+  /** The lowest that it would fall, at this use or after it, if that is below zero. */
+  overdraft?: { amount: number; date: LocalDate }
+}
+
+/** What saving this purchase would do to the card, in place of its stored version if it has one. */
+export function outlookOfUse(
   ledger: WithTransactions,
   card: ValueCard,
-  { id, amount }: Pick<Transaction, 'id' | 'amount'>,
-): number {
-  const others = rowsOn(ledger, card).filter((row) => row.id !== id && row.refundOf !== id)
-  return balanceAfter(others, card) - amount + refundedAmount(ledger, id)
+  use: Pick<Transaction, 'id' | 'amount' | 'occurredAt'>,
+  today: LocalDate,
+): UseOutlook {
+  const others = rowsOn(ledger, card).filter((row) => row.id !== use.id && row.refundOf !== use.id)
+  const later = others.filter(({ occurredAt }) => occurredAt > use.occurredAt)
+  const earlier = others.slice(0, others.length - later.length)
+  let running = card.openingBalance - use.amount + refundedAmount(ledger, use.id)
+  for (const row of earlier) running += changeOf(row)
+
+  let balance = running
+  let lowest = { amount: -running, date: dateOf(use.occurredAt) }
+  later.forEach((row, n) => {
+    running += changeOf(row)
+    if (dateOf(row.occurredAt) <= today) balance = running
+    // A purchase and its refunds share one moment, and count as one step.
+    if (-running > lowest.amount && later[n + 1]?.occurredAt !== row.occurredAt)
+      lowest = { amount: -running, date: dateOf(row.occurredAt) }
+  })
+  return { balance, overdraft: lowest.amount > 0 ? lowest : undefined }
+}
+
+/** The category of the card's latest use, as long as spending can still be filed under it. */
+export function lastUseCategoryId(ledger: Ledger, card: ValueCard): string | undefined {
+  const use = rowsOn(ledger, card)
+    .filter(({ type }) => type === 'expense')
+    .at(-1)
+  return openCategoryOf(ledger, use?.categoryId ?? undefined)?.id
 }

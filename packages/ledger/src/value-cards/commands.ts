@@ -1,7 +1,15 @@
-import type { Command } from '../core'
+import { Refusal, type Command } from '../core'
 import type { ValueCard } from '../records'
 
-/** Adds the card, or edits the one with its id. A card is archived, never deleted. */
+/** A card is archived, never deleted. */
 export function saveValueCard(card: ValueCard): Command {
   return () => ({ valueCards: [card] })
+}
+
+export function editValueCard(id: string, changes: Partial<ValueCard>): Command {
+  return ({ valueCards }) => {
+    const card = valueCards.get(id)
+    if (!card) throw new Refusal('This card is no longer in the ledger')
+    return { valueCards: [{ ...card, ...changes }] }
+  }
 }

@@ -2,7 +2,7 @@ import fc from 'fast-check'
 import { expect, it } from 'vitest'
 import { seoul, starterId, TestLedger } from '../testing'
 import { deleteTransaction, saveTransaction } from '../transactions'
-import { balanceAfterUse, cardBalance, cardHistory, saveValueCard } from '.'
+import { cardBalance, cardHistory, lastUseCategoryId, outlookOfUse, saveValueCard } from '.'
 
 const CARD = {
   id: 'bus',
@@ -12,6 +12,7 @@ const CARD = {
   archived: false,
 }
 const OTHER = { ...CARD, id: 'cafe' }
+const TODAY = '2027-04-03'
 const on = { valueCardId: CARD.id }
 
 it('adds top-ups and takes off uses, of every period and of this card alone', () => {
@@ -60,7 +61,12 @@ it('foresees the balance that saving a new or edited use leaves', () => {
             valueCardId: edited.valueCardId,
           })
         const use = { id: edited?.id ?? 'new', amount }
-        const foreseen = balanceAfterUse(home.ledger, CARD, use)
+        const foreseen = outlookOfUse(
+          home.ledger,
+          CARD,
+          { ...use, occurredAt: home.now },
+          TODAY,
+        ).balance
         const rest = { occurredAt: home.now, method: 'card', memo: '', split: null }
         home.run(
           saveTransaction({
@@ -75,6 +81,38 @@ it('foresees the balance that saving a new or edited use leaves', () => {
       },
     ),
   )
+})
+
+it('leaves a top-up that is dated next month out of today', () => {
+  const home = new TestLedger()
+  home.add({ ...on, type: 'cardTopUp', amount: 20_000, occurredAt: seoul('05-03') })
+  expect(cardBalance(home.ledger, CARD, TODAY)).toBe(10_000)
+  expect(cardBalance(home.ledger, CARD, '2027-05-03')).toBe(30_000)
+})
+
+it.each([
+  ['03-01', 12_000, { balance: 13_000, overdraft: { amount: 7000, date: '2027-03-10' } }],
+  ['03-01', 5000, { balance: 20_000, overdraft: undefined }],
+  ['03-15', 6000, { balance: 19_000, overdraft: { amount: 1000, date: '2027-03-15' } }],
+  ['03-25', 12_000, { balance: 13_000, overdraft: undefined }],
+  ['04-03', 26_000, { balance: -1000, overdraft: { amount: 1000, date: TODAY } }],
+])('a use on %s of %i is weighed against the balance from then on', (day, amount, outlook) => {
+  const home = new TestLedger()
+  home.add({ ...on, amount: 5000, occurredAt: seoul('03-10') })
+  home.add({ ...on, type: 'cardTopUp', amount: 20_000, occurredAt: seoul('03-20') })
+  home.add({ ...on, type: 'cardTopUp', amount: 50_000, occurredAt: seoul('05-03') })
+  const use = { id: 'new', amount, occurredAt: seoul(day) }
+  expect(outlookOfUse(home.ledger, CARD, use, TODAY)).toEqual(outlook)
+})
+
+it('knows the category of the latest use of this card', () => {
+  const home = new TestLedger()
+  expect(lastUseCategoryId(home.ledger, CARD)).toBeUndefined()
+  home.add({ ...on, amount: 900, occurredAt: seoul('03-01') })
+  home.add({ ...on, amount: 1450, occurredAt: seoul('03-02'), categoryId: starterId('Transport') })
+  home.add({ ...on, type: 'cardTopUp', amount: 20_000, categoryId: null })
+  home.add({ valueCardId: OTHER.id, amount: 4500 })
+  expect(lastUseCategoryId(home.ledger, CARD)).toBe(starterId('Transport'))
 })
 
 it('edits a card in place, and refuses one with no name', () => {

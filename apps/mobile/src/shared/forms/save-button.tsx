@@ -1,18 +1,23 @@
 import type { ReactNode } from 'react'
 import { useFormState } from 'react-hook-form'
 import { View } from 'react-native'
-import { Button, ErrorText } from '../ui'
+import { Button, Text, useScrollToError } from '../ui'
 
-/** Says that the nearest form was not saved, since the field at fault may be out of view. */
-export function SaveRefusal(): ReactNode {
-  const { errors } = useFormState()
-  if (Object.keys(errors).length === 0) return null
+function RefusalText({ message, attempt }: { message: string; attempt: number }): ReactNode {
+  useScrollToError(attempt)
   return (
-    <ErrorText
-      message={errors.root?.message ?? 'Not saved yet: correct the field above'}
-      className="text-center"
-    />
+    <Text role="alert" aria-live="polite" variant="small" tone="danger" className="text-center">
+      {message}
+    </Text>
   )
+}
+
+/** Says that the nearest form was not saved, and brings the field at fault into view. */
+export function SaveRefusal(): ReactNode {
+  const { errors, submitCount } = useFormState()
+  if (Object.keys(errors).length === 0) return null
+  const message = errors.root?.message ?? 'Not saved yet: correct the marked field'
+  return <RefusalText message={message} attempt={submitCount} />
 }
 
 interface SaveButtonProps {

@@ -1,6 +1,7 @@
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { twMerge } from 'tailwind-merge'
+import { useErrorRef } from './error-scroll'
 import { Text } from './text'
 
 export function ErrorText({
@@ -10,9 +11,17 @@ export function ErrorText({
   message: string | undefined
   className?: string
 }): ReactNode {
+  const ref = useErrorRef()
   if (!message) return null
   return (
-    <Text role="alert" aria-live="polite" variant="small" tone="danger" className={className}>
+    <Text
+      ref={ref}
+      role="alert"
+      aria-live="polite"
+      variant="small"
+      tone="danger"
+      className={className}
+    >
       {message}
     </Text>
   )

@@ -3,6 +3,7 @@ import type { ReactNode } from 'react'
 import { KeyboardAvoidingView, ScrollView, View } from 'react-native'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import { IconButton } from './button'
+import { ErrorScrollContext, useErrorScroll } from './error-scroll'
 import { spendTap } from './second-tap'
 import { UnderSnackbar } from './snackbar'
 import { Text } from './text'
@@ -51,6 +52,7 @@ export function Screen({
   testID,
 }: ScreenProps): ReactNode {
   const { bottom } = useSafeAreaInsets()
+  const errorScroll = useErrorScroll()
   return (
     // An edge-to-edge Android window is not resized for the keyboard.
     <KeyboardAvoidingView
@@ -65,14 +67,23 @@ export function Screen({
         <View className="flex-1">{children}</View>
       ) : (
         <ScrollView
+          ref={errorScroll.scroll}
           keyboardShouldPersistTaps="handled"
-          contentContainerClassName="grow gap-6 px-4 pt-2 pb-safe-offset-6"
+          contentContainerClassName="grow"
         >
-          {children}
+          <View
+            ref={errorScroll.content}
+            collapsable={false}
+            className="grow gap-6 px-4 pt-2 pb-safe-offset-6"
+          >
+            <ErrorScrollContext value={errorScroll}>{children}</ErrorScrollContext>
+          </View>
         </ScrollView>
       )}
       {footer && (
-        <UnderSnackbar className="gap-2 px-4 pt-2 pb-safe-offset-3">{footer}</UnderSnackbar>
+        <UnderSnackbar className="gap-2 px-4 pt-2 pb-safe-offset-3">
+          <ErrorScrollContext value={errorScroll}>{footer}</ErrorScrollContext>
+        </UnderSnackbar>
       )}
     </KeyboardAvoidingView>
   )

@@ -5,6 +5,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import { useColors } from '../theme'
 import { IconButton } from './button'
+import { ErrorScrollContext } from './error-scroll'
 import { useTapGuard } from './second-tap'
 import { Text } from './text'
 
@@ -92,7 +93,10 @@ export function Sheet({ title, onClose, children, testID }: SheetProps): ReactNo
                     </Text>
                     <IconButton icon="close" label="Close" tone="muted" onPress={handleLeave} />
                   </View>
-                  <SheetContext value={{ hold, close: onClose }}>{children}</SheetContext>
+                  <SheetContext value={{ hold, close: onClose }}>
+                    {/* A sheet's errors are not those of the screen under it. */}
+                    <ErrorScrollContext value={null}>{children}</ErrorScrollContext>
+                  </SheetContext>
                 </View>
               </BottomSheetScrollView>
             </BottomSheet>

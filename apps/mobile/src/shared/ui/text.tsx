@@ -1,4 +1,4 @@
-import type { ReactNode } from 'react'
+import type { ReactNode, Ref } from 'react'
 import { Text as NativeText, type TextProps as NativeTextProps } from 'react-native'
 import { twMerge } from 'tailwind-merge'
 import { FACES } from '../theme'
@@ -40,6 +40,7 @@ interface TextProps extends NativeTextProps {
   variant?: keyof typeof VARIANTS
   tone?: Tone
   bold?: boolean
+  ref?: Ref<NativeText>
 }
 
 export function Text({
@@ -54,7 +55,7 @@ export function Text({
   const { size, isBold, maxScale }: Variant = VARIANTS[variant]
   return (
     <NativeText
-      className={twMerge(size, TONES[tone], className)}
+      className={twMerge('web:max-w-full web:min-w-0', size, TONES[tone], className)}
       style={[(bold ?? isBold) ? FACES.bold : FACES.regular, style]}
       maxFontSizeMultiplier={maxScale}
       // React Native maps `aria-live` for a View, but not for a Text.

@@ -6,15 +6,25 @@ import { ErrorText } from '@/shared/ui'
 import { useLedger } from '../model/store'
 import { CategoryChips } from './category-chips'
 
+interface Values {
+  type: string
+  categoryId: string | null
+}
+
 /** The `categoryId` of the nearest form. */
 export function CategoryControl({ kind }: { kind: CategoryKind }): ReactNode {
   const ledger = useLedger()
-  const { field, fieldState } = useController<{ categoryId: string | null }>({ name: 'categoryId' })
+  const { field, fieldState, formState } = useController<Values, 'categoryId'>({
+    name: 'categoryId',
+  })
+  // The record's own stays on offer after a wrong tap, though it may be archived.
+  const { type = kind, categoryId } = formState.defaultValues ?? {}
+  const openedId = type === kind ? categoryId : null
   return (
     <View className="gap-1">
       <CategoryChips
         key={kind}
-        categories={categoryChoices(ledger, kind, field.value)}
+        categories={categoryChoices(ledger, kind, field.value, openedId)}
         value={field.value}
         onChange={field.onChange}
       />

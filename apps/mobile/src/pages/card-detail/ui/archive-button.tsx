@@ -1,4 +1,4 @@
-import { saveValueCard, type ValueCard } from '@payday/ledger'
+import { editValueCard, type ValueCard } from '@payday/ledger'
 import type { ReactNode } from 'react'
 import { perform } from '@/entities/ledger'
 import { IconButton } from '@/shared/ui'
@@ -10,7 +10,7 @@ export function ArchiveButton({ card }: { card: ValueCard }): ReactNode {
       icon="archive-outline"
       label="Archive card"
       testID="card-archive"
-      onPress={() => perform(saveValueCard({ ...card, archived: true }), 'Card archived')}
+      onPress={() => perform(editValueCard(card.id, { archived: true }), `${card.name} archived`)}
     />
   )
 }

@@ -1,13 +1,14 @@
-import { cardBalance, saveValueCard, type TransactionKind, type ValueCard } from '@payday/ledger'
+import { cardBalance, editValueCard, type TransactionKind, type ValueCard } from '@payday/ledger'
 import { won } from '@payday/won'
 import { router } from 'expo-router'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { CARD_KIND_LABELS, perform, useLedger } from '@/entities/ledger'
+import { useToday } from '@/shared/clock'
 import { Button, Card, Text } from '@/shared/ui'
 
 export function BalanceCard({ card }: { card: ValueCard }): ReactNode {
-  const balance = cardBalance(useLedger(), card)
+  const balance = cardBalance(useLedger(), card, useToday())
 
   const handleAdd = (type: TransactionKind): void =>
     router.navigate({ pathname: '/entry', params: { type, valueCardId: card.id } })
@@ -27,7 +28,7 @@ export function BalanceCard({ card }: { card: ValueCard }): ReactNode {
           label="Unarchive"
           variant="tonal"
           testID="card-unarchive"
-          onPress={() => perform(saveValueCard({ ...card, archived: false }))}
+          onPress={() => perform(editValueCard(card.id, { archived: false }))}
         />
       ) : (
         <View className="flex-row flex-wrap gap-2">

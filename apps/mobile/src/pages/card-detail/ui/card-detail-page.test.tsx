@@ -1,5 +1,6 @@
 import { saveValueCard } from '@payday/ledger'
-import { launch, press, pressKeys, screen, storedLedger, TestLedger, type } from '@test/app'
+import { starterId } from '@payday/ledger/testing'
+import { launch, press, pressKeys, screen, seoul, storedLedger, TestLedger, type } from '@test/app'
 
 const CARD = {
   id: 'bus',
@@ -61,4 +62,14 @@ test('an archived card keeps its balance, and Add no longer offers it', async ()
   expect(screen.getByTestId('value-card')).toHaveTextContent(/₩10,000/)
   await press('add')
   expect(screen.queryByTestId('value-card-chip')).toBeNull()
+})
+
+test('Add use starts in the category of the last use, and a coming top-up is not on the card', async () => {
+  const home = homeWithCard()
+  home.add({ amount: 1450, valueCardId: 'bus', categoryId: starterId('Transport') })
+  home.add({ type: 'cardTopUp', amount: 20_000, valueCardId: 'bus', occurredAt: seoul('05-03') })
+  await launch({ home, url: '/card?id=bus' })
+  expect(screen.getByTestId('card-balance')).toHaveTextContent('₩8,550')
+  await press('card-use')
+  expect(screen.getByRole('radio', { name: /Transport/ })).toBeChecked()
 })

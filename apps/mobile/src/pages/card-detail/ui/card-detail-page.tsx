@@ -9,8 +9,6 @@ import { ArchiveButton } from './archive-button'
 import { BalanceCard } from './balance-card'
 import { MovementRow } from './movement-row'
 
-/** A row that comes in at the top is shown, where the list would otherwise scroll past it. */
-
 const keyOf = ({ transaction }: CardMovement): string => transaction.id
 const renderMovement = ({ item }: { item: CardMovement }): ReactElement => (
   <MovementRow movement={item} />

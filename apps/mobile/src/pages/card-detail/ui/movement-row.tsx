@@ -12,13 +12,15 @@ const MOVEMENT_LABELS = { cardTopUp: 'Top-up', expense: 'Use', income: 'Refund' 
 
 export function MovementRow({ movement }: { movement: CardMovement }): ReactNode {
   const { transaction, change, balance } = movement
-  const { id, type, memo, categoryId, occurredAt } = transaction
-  const date = nearbyDateLabel(dateOf(occurredAt), useToday())
+  const { id, type, categoryId, occurredAt } = transaction
+  const name = transaction.memo || transaction.merchant
+  const today = useToday()
+  const date = nearbyDateLabel(dateOf(occurredAt), today)
   const category = categoryOf(useLedger(), categoryId)
   return (
     <ListRow
-      title={memo || MOVEMENT_LABELS[type]}
-      detail={memo && type !== 'expense' ? `${date} · ${MOVEMENT_LABELS[type]}` : date}
+      title={name || MOVEMENT_LABELS[type]}
+      detail={name && type !== 'expense' ? `${date} · ${MOVEMENT_LABELS[type]}` : date}
       leading={
         type === 'cardTopUp' ? (
           <IconBadge icon="card-outline" />
@@ -32,7 +34,7 @@ export function MovementRow({ movement }: { movement: CardMovement }): ReactNode
             {signedWon(change)}
           </Text>
           <Text variant="caption" tone="muted">
-            {won(balance)} left
+            {dateOf(occurredAt) > today ? 'still to come' : `${won(balance)} left`}
           </Text>
         </View>
       }

@@ -1,5 +1,7 @@
 import { zodResolver } from '@hookform/resolvers/zod'
 import {
+  changedFields,
+  editValueCard,
   saveValueCard,
   typedAmountOrZeroSchema,
   VALUE_CARD_KINDS,
@@ -45,9 +47,10 @@ export function CardFormPage(): ReactNode {
     resolver: zodResolver(cardFormSchema),
     defaultValues: { ...start, openingBalance: withCommas(String(start.openingBalance || '')) },
   })
-  const handleSave = form.handleSubmit((card) =>
-    saveForm(form, ledgerStore.commit(saveValueCard(card))),
-  )
+  const handleSave = form.handleSubmit((card) => {
+    const command = stored ? editValueCard(id, changedFields(start, card)) : saveValueCard(card)
+    return saveForm(form, ledgerStore.commit(command))
+  })
 
   return (
     <FormProvider {...form}>

@@ -4,6 +4,7 @@ import { router } from 'expo-router'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { CARD_KIND_LABELS, useLedger } from '@/entities/ledger'
+import { useToday } from '@/shared/clock'
 import {
   Button,
   Card,
@@ -24,10 +25,11 @@ const ICONS: Record<ValueCard['kind'], IconName> = {
 
 function CardList({ cards }: { cards: readonly ValueCard[] }): ReactNode {
   const ledger = useLedger()
+  const today = useToday()
   return (
     <Card variant="rows">
       {cards.map((card) => {
-        const balance = cardBalance(ledger, card)
+        const balance = cardBalance(ledger, card, today)
         return (
           <ListRow
             key={card.id}

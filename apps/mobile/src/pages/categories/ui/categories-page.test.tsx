@@ -1,5 +1,5 @@
 import { categoryChoices } from '@payday/ledger'
-import { launch, press, screen, storedLedger, TestLedger, type } from '@test/app'
+import { flip, launch, press, screen, storedLedger, TestLedger, type } from '@test/app'
 
 const open = (home = new TestLedger()) => launch({ home, url: '/settings/categories' })
 const offered = (kind) =>
@@ -38,4 +38,32 @@ test('one that nothing uses is deleted, with Undo', async () => {
   expect(screen.queryByText('Cafe')).toBeNull()
   await press(screen.getByText('Undo'))
   expect(screen.getByText('Cafe')).toBeOnTheScreen()
+})
+
+test('a second Food is refused at its name, and a new one can be savings and go to the top', async () => {
+  await open()
+  await press('category-add')
+  await type('category-name', 'Food')
+  await type('category-emoji', '🍚')
+  await press('save')
+  expect(screen.getByText('There is already a category named Food')).toBeOnTheScreen()
+  await type('category-name', '적금')
+  await flip('category-savings')
+  await press('save')
+  expect(screen.getByText('적금 added at the end of the list')).toBeOnTheScreen()
+  await press(screen.getByLabelText('Move 적금 to the top'))
+  expect(categoryChoices(storedLedger(), 'expense')[0]).toMatchObject({
+    name: '적금',
+    isSavings: true,
+  })
+})
+
+test('Archive keeps the name that was typed', async () => {
+  const home = new TestLedger()
+  home.add({ amount: 4500 })
+  await open(home)
+  await press(screen.getByText('Food'))
+  await type('category-name', 'Meals')
+  await press('category-archive')
+  expect(screen.getByLabelText('Unarchive Meals')).toBeOnTheScreen()
 })

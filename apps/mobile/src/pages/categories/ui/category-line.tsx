@@ -1,4 +1,4 @@
-import { archiveCategory, moveCategory, type Category } from '@payday/ledger'
+import { archiveCategory, moveCategory, moveCategoryToTop, type Category } from '@payday/ledger'
 import { router } from 'expo-router'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
@@ -14,11 +14,12 @@ interface CategoryLineProps {
 export function CategoryLine({ category, isFirst, isLast }: CategoryLineProps): ReactNode {
   const { id, name, archived } = category
   return (
-    <View className="flex-row items-center">
+    <View className="flex-row flex-wrap items-center justify-end">
       <ListRow
         title={name}
         leading={<CategoryBadge category={category} />}
-        className="flex-1"
+        detail={category.isSavings ? 'Counts as Saved' : undefined}
+        className="max-w-full grow basis-rem-10.5 pr-0"
         testID="category-line"
         onPress={() => router.navigate({ pathname: '/settings/category', params: { id } })}
       />
@@ -31,6 +32,14 @@ export function CategoryLine({ category, isFirst, isLast }: CategoryLineProps): 
         />
       ) : (
         <View className="flex-row">
+          <IconButton
+            icon="push-outline"
+            label={`Move ${name} to the top`}
+            tone="muted"
+            disabled={isFirst}
+            testID="category-to-top"
+            onPress={() => perform(moveCategoryToTop(id), `${name} moved to the top`)}
+          />
           <IconButton
             icon="arrow-up"
             label={`Move ${name} up`}

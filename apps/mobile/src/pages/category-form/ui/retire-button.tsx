@@ -1,23 +1,22 @@
-import { archiveCategory, deleteCategory, isCategoryInUse, type Category } from '@payday/ledger'
+import { deleteCategory, isCategoryInUse, type Category } from '@payday/ledger'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
-import { perform, useLedger } from '@/entities/ledger'
+import { performDeletion, useLedger } from '@/entities/ledger'
 import { Button, Text } from '@/shared/ui'
 
 interface RetireButtonProps {
   category: Category
-  onRetired: () => void
+  /** Archiving also saves what was typed, so the form does it. */
+  onArchive: () => void
+  onDeleted: () => void
 }
 
 /** Deletes a category that nothing uses, and archives any other. */
-export function RetireButton({ category, onRetired }: RetireButtonProps): ReactNode {
+export function RetireButton({ category, onArchive, onDeleted }: RetireButtonProps): ReactNode {
   const isInUse = isCategoryInUse(useLedger(), category.id)
 
   const handleDelete = async (): Promise<void> => {
-    if (await perform(deleteCategory(category.id), 'Category deleted')) onRetired()
-  }
-  const handleArchive = async (): Promise<void> => {
-    if (await perform(archiveCategory(category.id, true), 'Category archived')) onRetired()
+    if (await performDeletion(deleteCategory(category.id), `${category.name} deleted`)) onDeleted()
   }
 
   if (!isInUse)
@@ -36,7 +35,7 @@ export function RetireButton({ category, onRetired }: RetireButtonProps): ReactN
           label="Archive category"
           variant="tonal"
           testID="category-archive"
-          onPress={handleArchive}
+          onPress={onArchive}
         />
       )}
       <Text variant="small" tone="muted" className="text-center">

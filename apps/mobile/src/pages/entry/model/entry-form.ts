@@ -4,23 +4,27 @@ import {
   MAX_SPLIT_COUNT,
   memoSchema,
   METHODS,
+  splitOf,
   TRANSACTION_TYPES,
   typedAmountOrZeroSchema,
   typedAmountSchema,
   typedTimeSchema,
+  type Settings,
   type Transaction,
   type TransactionInput,
 } from '@payday/ledger'
-import { evenShare, withCommas } from '@payday/won'
+import { withCommas } from '@payday/won'
 import { z } from 'zod'
 
-const PEOPLE_RANGE = `Enter 2 to ${MAX_SPLIT_COUNT} people`
+const MAX_MONTHS = 999
 
-export const peopleSchema = z.coerce
-  .number<string>(PEOPLE_RANGE)
-  .int(PEOPLE_RANGE)
-  .min(2, PEOPLE_RANGE)
-  .max(MAX_SPLIT_COUNT, PEOPLE_RANGE)
+function countSchema(max: number, unit: string): z.ZodCoercedNumber<string> {
+  const range = `Enter 2 to ${max} ${unit}`
+  return z.coerce.number<string>(range).int(range).min(2, range).max(max, range)
+}
+
+export const peopleSchema = countSchema(MAX_SPLIT_COUNT, 'people')
+export const monthsSchema = countSchema(MAX_MONTHS, 'months')
 
 /** Left empty, my share is an even one. */
 export const myShareSchema = z
@@ -28,7 +32,7 @@ export const myShareSchema = z
   .transform((typed) => typed.trim() || undefined)
   .pipe(typedAmountOrZeroSchema.optional())
 
-const commonSchema = z.object({
+const fieldsSchema = z.object({
   type: z.enum(TRANSACTION_TYPES),
   amount: typedAmountSchema,
   date: localDateSchema,
@@ -37,43 +41,62 @@ const commonSchema = z.object({
   method: z.enum(METHODS),
   valueCardId: z.string().nullable(),
   memo: memoSchema,
+  isSplit: z.boolean(),
+  people: peopleSchema,
+  myShare: myShareSchema,
   isSettled: z.boolean(),
+  isInInstallments: z.boolean(),
+  months: monthsSchema,
+  isSpread: z.boolean(),
+  refundOf: z.string().nullable(),
 })
 
-/** The split's fields are checked only while they are shown. */
-export const entrySchema = z.discriminatedUnion('isSplit', [
-  commonSchema.extend({ isSplit: z.literal(false), people: z.string(), myShare: z.string() }),
-  commonSchema.extend({ isSplit: z.literal(true), people: peopleSchema, myShare: myShareSchema }),
-])
+export type EntryValues = z.input<typeof fieldsSchema>
+export type CheckedEntry = z.output<typeof fieldsSchema>
 
-export type EntryValues = z.input<typeof entrySchema>
-export type CheckedEntry = z.output<typeof entrySchema>
+const NO_SPLIT = { isSplit: false, people: '2', myShare: '' }
+const NO_INSTALLMENTS = { isInInstallments: false, months: '3' }
+
+/** Fields that are out of sight keep their text for when they come back, and are not checked or saved. */
+function shownValues(values: EntryValues): EntryValues {
+  const isExpense = values.type === 'expense'
+  return {
+    ...values,
+    ...(isExpense && values.isSplit ? {} : NO_SPLIT),
+    ...(isExpense && values.isInInstallments ? {} : NO_INSTALLMENTS),
+  }
+}
+
+export const entrySchema = z.custom<EntryValues>().transform(shownValues).pipe(fieldsSchema)
 
 /** What the form opens on: a stored transaction, or as much of a new one as is known. */
 export type EntryStart = Pick<Transaction, 'id' | 'occurredAt'> & Partial<Transaction>
 
-export function valuesFrom(start: EntryStart): EntryValues {
-  const { amount = 0, myShare = amount, splitCount = 1 } = start
-  const isSplit = start.type === 'expense' && (splitCount > 1 || myShare < amount)
-  const people = Math.max(splitCount, 2)
+export function valuesFrom(start: EntryStart, { spreadsInstallments }: Settings): EntryValues {
+  const split = splitOf(start)
   return {
     type: start.type ?? 'expense',
-    amount: amount === 0 ? '' : String(amount),
+    amount: start.amount ? String(start.amount) : '',
     date: dateOf(start.occurredAt),
     time: timeOf(start.occurredAt),
     categoryId: start.categoryId ?? null,
     method: start.method ?? 'card',
     valueCardId: start.valueCardId ?? null,
     memo: start.memo ?? '',
-    isSplit,
-    people: String(people),
-    myShare: isSplit && myShare !== evenShare(amount, people) ? withCommas(String(myShare)) : '',
-    isSettled: start.settlementStatus === 'settled',
+    isSplit: split !== null,
+    people: String(split?.people ?? NO_SPLIT.people),
+    myShare: withCommas(String(split?.myShare ?? '')),
+    isSettled: split?.settled ?? false,
+    isInInstallments: start.installments !== undefined,
+    months: String(start.installments ?? NO_INSTALLMENTS.months),
+    isSpread: start.isSpread ?? spreadsInstallments ?? false,
+    refundOf: start.refundOf ?? null,
   }
 }
 
 export function inputFrom(entry: CheckedEntry, start: EntryStart): TransactionInput {
-  const { type, amount, categoryId, method, valueCardId, memo } = entry
+  const { type, amount, categoryId, method, valueCardId, memo, isInInstallments } = entry
+  const refundOf = entry.refundOf ?? undefined
   return {
     id: start.id,
     type,
@@ -86,5 +109,8 @@ export function inputFrom(entry: CheckedEntry, start: EntryStart): TransactionIn
     split: entry.isSplit
       ? { people: entry.people, myShare: entry.myShare, settled: entry.isSettled }
       : null,
+    installments: isInInstallments ? entry.months : undefined,
+    isSpread: isInInstallments ? entry.isSpread : undefined,
+    ...(refundOf !== start.refundOf && { refundOf }),
   }
 }

@@ -1,7 +1,7 @@
 import { calculate, withCommas, won } from '@payday/won'
-import type { ReactNode } from 'react'
+import { useRef, type ReactNode } from 'react'
 import { useController } from 'react-hook-form'
-import { Keyboard } from 'react-native'
+import { Keyboard, ScrollView } from 'react-native'
 import { ErrorText, Text, Touchable } from '@/shared/ui'
 import type { EntryValues } from '../model/entry-form'
 
@@ -10,6 +10,7 @@ const OPERATORS = /[+−×÷]/g
 /** The amount as it is typed, with a sum's running result. A tap brings the keypad back. */
 export function AmountReadout(): ReactNode {
   const { field, fieldState } = useController<EntryValues, 'amount'>({ name: 'amount' })
+  const line = useRef<ScrollView>(null)
   const typed = withCommas(field.value).replace(OPERATORS, ' $& ')
   const isSum = field.value.search(OPERATORS) >= 0
   const { amount, problem } = calculate(field.value)
@@ -22,15 +23,25 @@ export function AmountReadout(): ReactNode {
       className="min-h-[68px] items-center justify-center px-4"
       onPress={Keyboard.dismiss}
     >
-      <Text
-        variant={typed.length > 13 ? 'title' : 'hero'}
-        tone={typed ? 'ink' : 'muted'}
-        aria-live="polite"
-        testID="amount"
-        className="text-center"
+      {/* One line that follows the typing, so that a long sum never crowds out the form. */}
+      <ScrollView
+        ref={line}
+        horizontal
+        showsHorizontalScrollIndicator={false}
+        className="grow-0 self-stretch"
+        contentContainerClassName="grow justify-center"
+        onContentSizeChange={() => line.current?.scrollToEnd({ animated: false })}
       >
-        ₩{typed.trim() || 0}
-      </Text>
+        <Text
+          variant={typed.length > 13 ? 'title' : 'hero'}
+          tone={typed ? 'ink' : 'muted'}
+          aria-live="polite"
+          testID="amount"
+          className="web:whitespace-nowrap"
+        >
+          ₩{typed.trim() || 0}
+        </Text>
+      </ScrollView>
       {isSum && amount !== undefined && !error && (
         <Text variant="small" tone="muted" testID="amount-result">
           = {won(amount)}

@@ -4,36 +4,49 @@ import { View } from 'react-native'
 import { CategoryControl, METHOD_OPTIONS } from '@/entities/ledger'
 import { ChoiceControl, DayControl, TextControl, TimeControl } from '@/shared/forms'
 import { Notice } from '@/shared/ui'
-import type { EntryValues } from '../model/entry-form'
+import type { EntryStart, EntryValues } from '../model/entry-form'
+import { InstallmentFields } from './installment-fields'
+import { PurchaseMatch } from './purchase-match'
+import { Refunds } from './refunds'
 import { SplitFields } from './split-fields'
 import { TypeSwitch } from './type-switch'
 import { ValueCardChoice } from './value-card-choice'
 
-export function EntryDetails({ isRefund }: { isRefund: boolean }): ReactNode {
-  const type = useWatch<EntryValues, 'type'>({ name: 'type' })
+interface EntryDetailsProps {
+  start: EntryStart
+  isStored: boolean
+}
+
+export function EntryDetails({ start, isStored }: EntryDetailsProps): ReactNode {
+  const [type, refundOf] = useWatch<EntryValues, ['type', 'refundOf']>({
+    name: ['type', 'refundOf'],
+  })
   const memo = (
     <TextControl<EntryValues>
       name="memo"
       label="Memo"
-      placeholder="Merchant or note"
+      placeholder={start.merchant ? 'A note of your own' : 'Merchant or note'}
       testID="memo"
     />
   )
+  const match = isStored && type === 'income' && <PurchaseMatch id={start.id} />
 
-  if (isRefund) {
+  if (refundOf !== null) {
     return (
       <>
+        {match}
         <Notice message="This is a refund. It takes its date, category and method from its purchase, and lowers that expense." />
         {memo}
       </>
     )
   }
   return (
-    <View className="gap-3">
+    <>
       <View className="gap-1">
         <TypeSwitch />
         {type === 'cardTopUp' ? <ValueCardChoice /> : <CategoryControl kind={type} />}
       </View>
+      {match}
       {memo}
       <View className="flex-row flex-wrap gap-3">
         <DayControl<EntryValues>
@@ -50,8 +63,14 @@ export function EntryDetails({ isRefund }: { isRefund: boolean }): ReactNode {
         />
       </View>
       <ChoiceControl<EntryValues> name="method" label="Method" options={METHOD_OPTIONS} />
-      {type === 'expense' && <ValueCardChoice />}
-      {type === 'expense' && <SplitFields />}
-    </View>
+      {type === 'expense' && (
+        <>
+          <ValueCardChoice />
+          <SplitFields />
+          <InstallmentFields />
+          {isStored && <Refunds purchaseId={start.id} />}
+        </>
+      )}
+    </>
   )
 }

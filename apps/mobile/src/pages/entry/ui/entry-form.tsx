@@ -3,7 +3,15 @@ import { dateOf } from '@payday/calendar'
 import type { Command, TransactionInput } from '@payday/ledger'
 import { useState, type ReactNode } from 'react'
 import { FormProvider, useForm } from 'react-hook-form'
-import { ledgerStore, removeTransaction, saveForm, sayWhereItWent } from '@/entities/ledger'
+import { View } from 'react-native'
+import {
+  ledgerStore,
+  removeTransaction,
+  saveForm,
+  sayWhereItWent,
+  useHasHistory,
+  useLedger,
+} from '@/entities/ledger'
 import { DeleteButton, LeaveGuard } from '@/shared/forms'
 import { Screen, TopBar } from '@/shared/ui'
 import {
@@ -40,9 +48,11 @@ export function EntryForm({
   children,
 }: EntryFormProps): ReactNode {
   const [isDone, setIsDone] = useState(false)
+  const { settings } = useLedger()
+  const hasHistory = useHasHistory()
   const form = useForm<EntryValues, unknown, CheckedEntry>({
     resolver: zodResolver(entrySchema),
-    defaultValues: valuesFrom(start),
+    defaultValues: valuesFrom(start, settings),
   })
 
   const save: SaveEntry = async (command) => {
@@ -67,13 +77,15 @@ export function EntryForm({
               {isStored && <DeleteButton onPress={handleDelete} />}
             </TopBar>
             <AmountReadout />
-            <CardOutlook transactionId={start.id} />
+            {hasHistory && <CardOutlook start={start} />}
           </>
         }
         footer={<Keypad onSave={handleSave} />}
       >
-        {children}
-        <EntryDetails isRefund={start.refundOf !== undefined} />
+        <View className="gap-3">
+          {children}
+          <EntryDetails start={start} isStored={isStored} />
+        </View>
       </Screen>
       <LeaveGuard isDone={isDone} closesOnSubmit={false} />
     </FormProvider>

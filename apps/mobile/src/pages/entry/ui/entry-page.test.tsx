@@ -1,7 +1,6 @@
 import AsyncStorage from '@react-native-async-storage/async-storage'
 import {
-  act,
-  fireEvent,
+  doubleTap,
   flip,
   launch,
   press,
@@ -25,6 +24,7 @@ async function openAdd(home = new TestLedger()) {
 test.each([
   ['1 2 000 plus 4 5 0 0 times 2', '₩21,000'],
   ['1 0 000 divide 3 times 3 equals', '₩10,000'],
+  ['4 5 0 0 times 2 equals 5', '₩5'],
   ['4 5 0 0 plus', '₩4,500'],
 ])('the keys %s save %s', async (keys, expense) => {
   await openAdd()
@@ -55,10 +55,7 @@ test('Save asks for a category, and a double tap then saves once', async () => {
   await press('save')
   expect(screen.getByText('Choose a category')).toBeOnTheScreen()
   await chooseCategory('Cafe')
-  const save = screen.getByTestId('save')
-  fireEvent.press(save)
-  fireEvent.press(save)
-  await settle()
+  await doubleTap('save')
   expect(storedRows()).toHaveLength(1)
 })
 
@@ -148,9 +145,7 @@ test('a double tap on a row opens one form', async () => {
   const home = new TestLedger()
   home.add({ amount: 4500 })
   await launch({ home })
-  const row = screen.getByTestId('entry-row')
-  act(() => [row, row].forEach((tapped) => fireEvent.press(tapped)))
-  await settle()
+  await doubleTap('entry-row')
   await press('back')
   expect(screen.getByTestId('total-expense')).toHaveTextContent('₩4,500')
 })

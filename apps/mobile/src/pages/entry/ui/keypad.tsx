@@ -1,5 +1,5 @@
 import { pressKey, type CalculatorKey } from '@payday/won'
-import type { ReactNode } from 'react'
+import { useRef, type ReactNode } from 'react'
 import { useFormContext } from 'react-hook-form'
 import { View } from 'react-native'
 import { twMerge } from 'tailwind-merge'
@@ -23,16 +23,13 @@ const SIGNS: Partial<Record<CalculatorKey, string>> = {
   equals: '=',
 }
 
-function Key({ name }: { name: CalculatorKey }): ReactNode {
-  const { getValues, setValue, clearErrors } = useFormContext<EntryValues>()
+interface KeyProps {
+  name: CalculatorKey
+  onPress: (key: CalculatorKey) => void
+}
+
+function Key({ name, onPress }: KeyProps): ReactNode {
   const sign = SIGNS[name]
-
-  const handlePress = (key: CalculatorKey): void => {
-    forgetTap()
-    setValue('amount', pressKey(getValues('amount'), key), { shouldDirty: true })
-    clearErrors('amount')
-  }
-
   return (
     <Touchable
       aria-label={name}
@@ -41,8 +38,8 @@ function Key({ name }: { name: CalculatorKey }): ReactNode {
         'min-w-0 flex-1 items-center justify-center rounded-2xl',
         sign && 'bg-fill',
       )}
-      onPress={() => handlePress(name)}
-      onLongPress={name === 'backspace' ? () => handlePress('clear') : undefined}
+      onPress={() => onPress(name)}
+      onLongPress={name === 'backspace' ? () => onPress('clear') : undefined}
     >
       {name === 'backspace' ? (
         <Icon name="backspace-outline" size={26} />
@@ -63,6 +60,16 @@ function Key({ name }: { name: CalculatorKey }): ReactNode {
 
 /** The calculator and Save. The keys make way while the system keyboard is open. */
 export function Keypad({ onSave }: { onSave: () => void }): ReactNode {
+  const { getValues, setValue, clearErrors } = useFormContext<EntryValues>()
+  const lastKey = useRef<CalculatorKey>(undefined)
+
+  const handlePress = (key: CalculatorKey): void => {
+    forgetTap()
+    setValue('amount', pressKey(getValues('amount'), key, lastKey.current), { shouldDirty: true })
+    clearErrors('amount')
+    lastKey.current = key
+  }
+
   if (useIsKeyboardOpen()) return <SaveButton onPress={onSave} />
   return (
     <View className="-mx-4 -mt-2 gap-1 border-t border-line px-4 pt-2">
@@ -71,7 +78,7 @@ export function Keypad({ onSave }: { onSave: () => void }): ReactNode {
       {LINES.map((line) => (
         <View key={line[0]} className="flex-row gap-1">
           {line.map((name) => (
-            <Key key={name} name={name} />
+            <Key key={name} name={name} onPress={handlePress} />
           ))}
         </View>
       ))}
@@ -79,7 +86,7 @@ export function Keypad({ onSave }: { onSave: () => void }): ReactNode {
         <View className="flex-[3] pr-2">
           <SaveButton onPress={onSave} showsRefusal={false} />
         </View>
-        <Key name="equals" />
+        <Key name="equals" onPress={handlePress} />
       </View>
     </View>
   )

@@ -1,5 +1,5 @@
 import { TRANSACTION_TYPES, type TransactionKind } from '@payday/ledger'
-import type { ReactNode } from 'react'
+import { useRef, type ReactNode } from 'react'
 import { useController, useFormContext } from 'react-hook-form'
 import { optionsOf, TYPE_LABELS } from '@/entities/ledger'
 import { ErrorText, Segmented } from '@/shared/ui'
@@ -7,15 +7,21 @@ import type { EntryValues } from '../model/entry-form'
 
 const OPTIONS = optionsOf(TRANSACTION_TYPES, TYPE_LABELS, 'type')
 
-export function TypeSwitch(): ReactNode {
-  const { setValue, clearErrors } = useFormContext<EntryValues>()
-  const { field, fieldState } = useController<EntryValues, 'type'>({ name: 'type' })
+type Choices = Pick<EntryValues, 'categoryId' | 'valueCardId'>
 
-  // A category and a split belong to one type.
+export function TypeSwitch(): ReactNode {
+  const { getValues, setValue, clearErrors } = useFormContext<EntryValues>()
+  const { field, fieldState } = useController<EntryValues, 'type'>({ name: 'type' })
+  const choicesByType = useRef<Partial<Record<TransactionKind, Choices>>>({})
+
+  // A category and a card belong to one type, and come back with it.
   const handleChange = (type: TransactionKind): void => {
     if (type === field.value) return
-    setValue('categoryId', null)
-    setValue('isSplit', false)
+    const { categoryId, valueCardId } = getValues()
+    choicesByType.current[field.value] = { categoryId, valueCardId }
+    const choices = choicesByType.current[type] ?? { categoryId: null, valueCardId }
+    setValue('categoryId', choices.categoryId)
+    setValue('valueCardId', choices.valueCardId)
     clearErrors()
     field.onChange(type)
   }

@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react'
-import { useWatch } from 'react-hook-form'
+import { useFormState, useWatch } from 'react-hook-form'
 import { useLedger } from '@/entities/ledger'
 import { ChoiceControl } from '@/shared/forms'
 import type { EntryValues } from '../model/entry-form'
@@ -10,10 +10,15 @@ export function ValueCardChoice(): ReactNode {
   const [type, chosenId] = useWatch<EntryValues, ['type', 'valueCardId']>({
     name: ['type', 'valueCardId'],
   })
-  const cards = useLedger()
-    .valueCards.all()
-    .filter(({ id, archived }) => !archived || id === chosenId)
+  const openedId = useFormState<EntryValues>().defaultValues?.valueCardId
+  const { valueCards } = useLedger()
+  const cards = valueCards
+    .all()
+    .filter(({ id, archived }) => !archived || id === chosenId || id === openedId)
     .map(({ id, name }) => ({ value: id, label: name, testID: 'value-card-chip' }))
+  // Cards are not shared, so a partner's row names one that this phone does not have.
+  if (openedId && !valueCards.get(openedId))
+    cards.unshift({ value: openedId, label: 'A card on another phone', testID: 'value-card-chip' })
 
   if (type === 'cardTopUp') {
     const hint =

@@ -10,8 +10,6 @@ const LISTS = ['owed', 'settled'] as const
 const LIST_OPTIONS = optionsOf(LISTS, { owed: 'Pending', settled: 'Settled' }, 'splits')
 const EMPTY_TITLES = { owed: 'Nobody owes you anything', settled: 'Nothing is settled yet' }
 
-/** A row that comes in at the top is shown, where the list would otherwise scroll past it. */
-
 const keyOf = ({ transaction }: Entry): string => transaction.id
 const renderSplit = ({ item }: { item: Entry }): ReactElement => <SplitRow entry={item} />
 

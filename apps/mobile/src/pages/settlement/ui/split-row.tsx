@@ -3,19 +3,31 @@ import { markSettled, type Entry } from '@payday/ledger'
 import { won } from '@payday/won'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
-import { CategoryBadge, editTransaction, perform } from '@/entities/ledger'
+import {
+  CategoryBadge,
+  editTransaction,
+  perform,
+  periodOutOfSight,
+  rowTitle,
+  useLedger,
+} from '@/entities/ledger'
 import { useToday } from '@/shared/clock'
 import { IconButton, ListRow, Text } from '@/shared/ui'
 
 export function SplitRow({ entry }: { entry: Entry }): ReactNode {
+  const ledger = useLedger()
   const today = useToday()
   const { transaction, category, pending, repaid } = entry
-  const { id, memo, amount, occurredAt } = transaction
-  const title = memo || category.name
+  const { id, amount, occurredAt } = transaction
+  const title = rowTitle(ledger, transaction)
   const isSettled = repaid > 0
 
-  const handleToggle = (): Promise<boolean> =>
-    perform(markSettled(id, !isSettled), isSettled ? 'Marked as pending' : 'Marked as settled')
+  const handleToggle = (): Promise<boolean> => {
+    if (isSettled) return perform(markSettled(id, false), `${title} is pending again`)
+    const period = periodOutOfSight(ledger, dateOf(occurredAt))
+    const where = period ? `: ${won(pending)} of income in ${period}` : ''
+    return perform(markSettled(id, true), `${title} settled${where}`)
+  }
 
   return (
     <View className="flex-row items-center gap-1 pr-4 pl-2" testID="split-row">

@@ -15,7 +15,7 @@ function TabLink({ name, label, icon }: Tab): ReactNode {
       aria-selected={isFocused}
       aria-label={label}
       testID={`tab-${name}`}
-      className="grow items-center justify-center gap-0.5 rounded-xl px-0.5 py-1"
+      className="shrink grow items-center justify-center gap-0.5 rounded-xl py-1"
       onPress={onPress}
     >
       <Highlight
@@ -31,6 +31,8 @@ function TabLink({ name, label, icon }: Tab): ReactNode {
         bold={isFocused}
         tone={tone}
         maxFontSizeMultiplier={1.2}
+        numberOfLines={1}
+        adjustsFontSizeToFit
         className="web:text-[12px]"
       >
         {label}
@@ -52,15 +54,15 @@ function TabGroup({ tabs }: { tabs: readonly Tab[] }): ReactNode {
 /** Two tabs, Add, two tabs. */
 export function TabBar(): ReactNode {
   return (
-    <View className="bg-page px-3 pt-1 pb-safe-offset-2">
-      <View className="flex-row items-center gap-1 rounded-[34px] bg-surface px-1.5 py-1.5 shadow-glow">
+    <View className="bg-page px-1.5 min-[360px]:px-3 pt-1 pb-safe-offset-2">
+      <View className="flex-row items-center rounded-[34px] bg-surface px-1 py-1.5 shadow-glow">
         <TabGroup tabs={TABS.slice(0, 2)} />
         <IconButton
           icon="add"
           label="Add"
           tone="on-primary"
           testID="add"
-          className="size-14 bg-primary"
+          className="mx-0.5 size-12 bg-primary min-[360px]:size-14"
           onPress={() => router.navigate('/entry')}
         />
         <TabGroup tabs={TABS.slice(2)} />

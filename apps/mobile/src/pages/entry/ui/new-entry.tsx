@@ -1,0 +1,42 @@
+import { moveMoment, timeOf } from '@payday/calendar'
+import { lastUseCategoryId, saveTransaction, TRANSACTION_TYPES } from '@payday/ledger'
+import { useState, type ReactNode } from 'react'
+import { newId, useLedger } from '@/entities/ledger'
+import { usePeriod } from '@/features/period'
+import { currentMoment } from '@/shared/clock'
+import type { EntryStart } from '../model/entry-form'
+import { EntryForm } from './entry-form'
+
+export type NewEntryParams = {
+  type?: string
+  valueCardId?: string
+  /** Dates it in the pay period in view, on the day nearest to today. */
+  inPeriod?: string
+}
+
+export function NewEntry({ type, valueCardId, inPeriod }: NewEntryParams): ReactNode {
+  const ledger = useLedger()
+  const { period, today, isCurrent } = usePeriod()
+
+  // Fixed when the form opens, so that saving twice writes one row.
+  const [start] = useState((): EntryStart => {
+    const now = currentMoment()
+    const nearestDay = period.end < today ? period.end : period.start
+    const card = type === 'expense' && valueCardId && ledger.valueCards.get(valueCardId)
+    return {
+      id: newId(),
+      occurredAt: inPeriod && !isCurrent ? moveMoment(now, nearestDay, timeOf(now)) : now,
+      type: TRANSACTION_TYPES.find((known) => known === type),
+      valueCardId,
+      categoryId: card ? lastUseCategoryId(ledger, card) : null,
+    }
+  })
+
+  return (
+    <EntryForm
+      start={start}
+      isStored={false}
+      onSubmit={(input, save) => save(saveTransaction(input))}
+    />
+  )
+}
