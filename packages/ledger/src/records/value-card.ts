@@ -1,5 +1,6 @@
 import { z } from 'zod'
 import { amountOrZeroSchema, idSchema, nameSchema } from './fields'
+import { labelSchema } from './transaction'
 
 export const VALUE_CARD_KINDS = ['transit', 'giftCard', 'storeCard'] as const
 
@@ -9,6 +10,8 @@ export const valueCardSchema = z.object({
   kind: z.enum(VALUE_CARD_KINDS),
   openingBalance: amountOrZeroSchema,
   archived: z.boolean(),
+  /** What its own alerts call it, once the user has said that they are its uses. */
+  alertName: labelSchema.optional(),
 })
 
 export type ValueCard = z.infer<typeof valueCardSchema>
