@@ -1,27 +1,20 @@
-import {
-  COLLECTIONS,
-  SHAPES,
-  Table,
-  tablesFrom,
-  type Collection,
-  type Ledger,
-  type RowTypes,
-  type Settings,
-} from '@payday/ledger'
-import { SETTINGS_DOCUMENT } from './format'
+import { COLLECTIONS, reachOfPage, type Collection, type Ledger, type Table } from '@payday/ledger'
 
-/** Rows by document name: `settings`, `categories.all`, `transactions.2027-03` and so on. */
-export type Documents = ReadonlyMap<string, readonly unknown[]>
+export const SETTINGS_DOCUMENT = 'settings'
 
-export function documentsOf(ledger: Ledger | null): Documents {
-  const documents = new Map<string, readonly unknown[]>()
-  if (!ledger) return documents
-  documents.set(SETTINGS_DOCUMENT, [ledger.settings])
-  for (const collection of COLLECTIONS) {
-    for (const [page, rows] of ledger[collection].pages)
-      documents.set(`${collection}.${page}`, rows)
-  }
-  return documents
+export interface Document {
+  rows: readonly unknown[]
+  reach: string
+}
+
+/**
+ * By name: `settings`, `categories.all`, `transactions.2027-03` and so on.
+ * One that is undefined has not been changed since the store was opened.
+ */
+export type Documents = ReadonlyMap<string, Document | undefined>
+
+export function documentName(collection: Collection, page: string): string {
+  return `${collection}.${page}`
 }
 
 export function splitName(document: string): { collection: string; page: string } {
@@ -29,15 +22,17 @@ export function splitName(document: string): { collection: string; page: string 
   return { collection, page }
 }
 
-/** Rows were checked when they were committed, so they are not checked again at every start. */
-export function ledgerFrom(documents: Documents): Ledger {
-  const tableOf = <C extends Collection>(wanted: C): Table<RowTypes[C]> => {
-    const pages = new Map<string, readonly RowTypes[C][]>()
-    for (const [name, rows] of documents) {
-      const { collection, page } = splitName(name)
-      if (collection === wanted) pages.set(page, rows as readonly RowTypes[C][])
+/** With `ownPages`, what a commit may have changed. With `pages`, all of the ledger. */
+export function documentsOf(ledger: Ledger | null, which: 'ownPages' | 'pages'): Documents {
+  const documents = new Map<string, Document | undefined>()
+  if (!ledger) return documents
+  const add = <Row>(collection: Collection, table: Table<Row>): void => {
+    for (const [page, rows] of table[which]) {
+      const document = rows && { rows, reach: reachOfPage(rows, table.shape) }
+      documents.set(documentName(collection, page), document)
     }
-    return new Table(SHAPES[wanted], pages)
   }
-  return { settings: documents.get(SETTINGS_DOCUMENT)?.[0] as Settings, ...tablesFrom(tableOf) }
+  documents.set(SETTINGS_DOCUMENT, { rows: [ledger.settings], reach: '' })
+  for (const collection of COLLECTIONS) add(collection, ledger[collection] as Table<unknown>)
+  return documents
 }

@@ -1,2 +1,5 @@
+export * from './cause'
 export * from './ledger-store'
+export { splitName } from './documents'
+export type { Health } from './ledger-disk'
 export type * from './ports'

@@ -1,119 +1,162 @@
-import { dateOf, isWithin, monthOf, payPeriodOf } from '@payday/calendar'
-import { paydayRuleOf, putInOrder, SCHEMA_VERSION, type Ledger } from '@payday/ledger'
-import { documentsOf, ledgerFrom, splitName } from './documents'
-import {
-  decodeIndex,
-  INDEX_KEY,
-  partRefsOf,
-  SETTINGS_DOCUMENT,
-  type Part,
-  type StoreIndex,
-} from './format'
+import { dateOf, daysBetween, type Moment } from '@payday/calendar'
+import { NEWER_VERSION, putInOrder, SCHEMA_VERSION, type Ledger } from '@payday/ledger'
+import { causeOf } from './cause'
+import { documentsOf, SETTINGS_DOCUMENT } from './documents'
+import { documentOf, partRefsOf, UNSEALED_VERSION, type StoreIndex } from './format'
 import type { StorePorts } from './ports'
-import { SafetyCopy } from './safety-copy'
-import { encodeParts, entriesToWrite, partsOf, revise, type Snapshot } from './snapshot'
-import { StoreReader } from './store-reader'
+import { revise, type Revision } from './revise'
+import { isShelved, Shelves, type NotRead } from './shelves'
+import { TwoCopies } from './two-copies'
 
-export interface Reading {
-  /** Null when there is no ledger yet. */
-  ledger: Ledger | null
-  /** Whether storage had lost something, which has been put back. */
-  wasRescued: boolean
+/** What the user is told about storage. */
+export interface Health {
+  /** Rises whenever storage had lost something, which has been put back. */
+  rescues: number
+  /** Set if all of it came from the safety copy, which was saved then. */
+  copiedAt: Moment | undefined
+  /** The documents that lost rows in both copies. */
+  lost: readonly string[]
+  /** Why the safety copy is behind. */
+  copyFault: string | undefined
 }
 
-/** The copy is a spare: a commit stands without it, and the next one brings it up to date. */
-const spare = (work: Promise<void>): Promise<void> => work.catch(() => undefined)
+/** A few years of a usual ledger. A larger one is checked in turns, a share each day. */
+const PARTS_PER_INSPECTION = 100
 
-const isMonthPage = (document: string): boolean => /\d$/.test(document)
+const EMPTY: StoreIndex = {
+  schemaVersion: SCHEMA_VERSION,
+  revision: 0,
+  documents: {},
+  reaches: {},
+  lost: [],
+}
+
+const damaged = (what: string): Error =>
+  new Error(`The stored ${what} damaged, and so is the safety copy.`)
 
 /** The ledger as it is stored. Its caller runs one method at a time. */
 export class LedgerDisk {
-  private readonly copy: SafetyCopy
-  private snapshot: Snapshot | undefined
+  shelves: Shelves
+  private isOpen = false
+  private readonly copies: TwoCopies
 
-  constructor(private readonly ports: StorePorts) {
-    this.copy = new SafetyCopy(ports.safetyFolder)
+  constructor(
+    private readonly ports: StorePorts,
+    private readonly request: (need: NotRead) => Promise<void>,
+  ) {
+    this.copies = new TwoCopies(ports)
+    this.shelves = new Shelves(EMPTY, null, this.copies, request)
   }
 
-  /** Reads everything. `onRecent` gets today's pay period as soon as it is in. */
-  async load(onRecent?: (ledger: Ledger) => void): Promise<Reading> {
-    this.snapshot = undefined
-    const reader = await StoreReader.open(this.ports.storage, this.copy)
-    if (!reader) return { ledger: null, wasRescued: false }
-    const { schemaVersion, documents: names } = reader.index
-    const hasLedger = SETTINGS_DOCUMENT in names
-    if (onRecent && hasLedger && schemaVersion === SCHEMA_VERSION)
-      onRecent(await this.readRecent(reader))
+  get health(): Health {
+    const { rescues, copiedAt, copy } = this.copies
+    const lost = [...new Set([...this.shelves.index.lost, ...this.shelves.damaged])].sort()
+    return { rescues, copiedAt, lost, copyFault: copy.fault }
+  }
 
-    const documents = await reader.read(() => true)
-    const snapshot = reader.snapshot()
-    const wasRescued = reader.isIndexRescued || reader.rescued.length > 0
-    if (wasRescued) await spare(this.writeBack(snapshot, reader.rescued))
-    await spare(this.copy.catchUp(snapshot))
-    this.snapshot = snapshot
+  /** Reads all but the months. Null when there is no ledger yet. */
+  async open(): Promise<Ledger | null> {
+    this.isOpen = false
+    const shelves = (this.shelves = await this.findShelves())
+    const isCurrent = shelves.index.schemaVersion === SCHEMA_VERSION
+    const hasLedger = SETTINGS_DOCUMENT in shelves.index.documents
+    await shelves.read(shelves.unread().filter((name) => !isCurrent || !isShelved(name)))
+    const settings = shelves.settings()
+    if (hasLedger && !settings) throw damaged('settings are')
+    this.isOpen = true
+    if (!settings) return null
 
-    if (!hasLedger) return { ledger: null, wasRescued: false }
-    if (schemaVersion === SCHEMA_VERSION) return { ledger: ledgerFrom(documents), wasRescued }
-    const ledger = putInOrder(ledgerFrom(documents), dateOf(this.ports.now()))
-    await this.save(ledger)
-    return { ledger, wasRescued }
+    const ledger = { settings, ...shelves.tables() }
+    if (isCurrent) return ledger
+    const upgraded = putInOrder(ledger, dateOf(this.ports.now()))
+    this.isOpen = false
+    await this.replace(upgraded, this.health.lost)
+    return upgraded
   }
 
   /** Whether storage still holds what was last read or saved. Storage that was wiped is refilled. */
-  async check(): Promise<'same' | 'changed' | 'refilled'> {
-    const [indexText] = await this.ports.storage.read([INDEX_KEY])
-    if (!this.snapshot) return 'changed'
-    if (indexText) return indexText === this.snapshot.indexText ? 'same' : 'changed'
-    if (((await this.copy.newestIndex())?.revision ?? 0) > this.snapshot.index.revision)
-      return 'changed'
-    await this.writeBack(this.snapshot, partsOf(this.snapshot))
-    await spare(this.copy.catchUp(this.snapshot))
-    return 'refilled'
-  }
-
-  /** Stores what differs, all or nothing. Returns whether anything did. */
-  async save(ledger: Ledger | null): Promise<boolean> {
-    const revision = revise(this.snapshot ?? (await this.unreadSnapshot()), documentsOf(ledger))
-    const { snapshot, written, retired } = revision
-    if (this.snapshot && written.length + retired.length === 0) return false
-    const texts = encodeParts(written)
-    await this.ports.storage.write(entriesToWrite(snapshot.indexText, texts, retired))
-    this.snapshot = snapshot
-    await spare(this.copy.follow(revision, texts))
+  async isUnchanged(): Promise<boolean> {
+    const { index, indexText, held, damaged: withGaps } = this.shelves
+    const text = await this.copies.indexText()
+    if (!this.isOpen) return false
+    if (text === indexText) return true
+    const found = await this.copies.findIndex()
+    if ((found.index?.revision ?? 0) > index.revision || found.from === 'storage') return false
+    const whole = [...held].filter(([name]) => !withGaps.has(name))
+    this.shelves.indexText = await this.copies.refill(
+      index,
+      whole.flatMap(([, { parts }]) => parts),
+    )
+    this.copies.rescues += 1
+    await this.copies.copy.catchUp(index)
     return true
   }
 
-  private async readRecent(reader: StoreReader): Promise<Ledger> {
-    const { settings } = ledgerFrom(await reader.read((name) => !isMonthPage(name)))
-    const { start, end } = payPeriodOf(dateOf(this.ports.now()), paydayRuleOf(settings))
-    const months = { start: monthOf(start), end: monthOf(end) }
-    const isRecent = (name: string): boolean => {
-      const { collection, page } = splitName(name)
-      return collection === 'transactions' && isWithin(page, months)
-    }
-    return ledgerFrom(await reader.read(isRecent))
+  /** Stores what a commit changed, all or nothing, and says so before the safety copy follows. */
+  async save(ledger: Ledger, onStored: () => void): Promise<void> {
+    const { index, damaged: withGaps } = this.shelves
+    const revision = revise(this.shelves, documentsOf(ledger, 'ownPages'), this.ports.now())
+    if (revision.changed.size === 0) return
+    // Once it is written again a document shows no gap, so the index remembers it.
+    const closed = [...withGaps].filter((name) => revision.changed.has(name))
+    revision.index.lost = [...index.lost, ...closed]
+    await this.write(this.shelves, revision, onStored)
   }
 
-  private writeBack({ indexText }: Snapshot, parts: readonly Part[]): Promise<void> {
-    return this.ports.storage.write(entriesToWrite(indexText, encodeParts(parts), []))
+  /** Stores a whole ledger, or none, over whatever is there. */
+  async replace(ledger: Ledger | null, lost: readonly string[] = []): Promise<void> {
+    const { index = this.shelves.index } = await this.copies.findIndex()
+    const shelves = new Shelves({ ...index, lost: [...lost] }, null, this.copies, this.request)
+    await this.write(shelves, revise(shelves, documentsOf(ledger, 'pages'), this.ports.now()))
   }
 
-  /** Stands for a store that is empty or could not be read, so that a save replaces all of it. */
-  private async unreadSnapshot(): Promise<Snapshot> {
-    const [indexText] = await this.ports.storage.read([INDEX_KEY])
-    const [stored, copied] = [decodeIndex(indexText), await this.copy.newestIndex()]
-    const index: StoreIndex = {
-      schemaVersion: SCHEMA_VERSION,
-      revision: Math.max(stored?.revision ?? 0, copied?.revision ?? 0),
-      documents: stored?.documents ?? {},
+  /** Stores the damaged documents with the rows that are left, so that they are whole again. */
+  async acceptLoss(ledger: Ledger): Promise<void> {
+    const { index, held, damaged: withGaps } = this.shelves
+    const documents = new Map(documentsOf(ledger, 'ownPages'))
+    const whole = new Map(held)
+    for (const name of withGaps) {
+      documents.set(name, { rows: held.get(name)?.rows ?? [], reach: index.reaches[name] ?? '' })
+      whole.delete(name)
     }
-    const documents = Object.keys(index.documents).map(
-      (name) =>
-        [
-          name,
-          { rows: [], parts: partRefsOf(index, name).map((ref) => ({ ...ref, rows: [] })) },
-        ] as const,
-    )
-    return { index, indexText: indexText ?? '', documents: new Map(documents) }
+    const base = { index: { ...index, lost: [] }, held: whole }
+    await this.write(this.shelves, revise(base, documents, this.ports.now()))
+  }
+
+  /** Brings the safety copy up to date, and checks today's share of the parts in both copies. */
+  async inspect(): Promise<void> {
+    const { index } = this.shelves
+    if (index.revision === 0 || index.schemaVersion !== SCHEMA_VERSION) return
+    await this.copies.copy.catchUp(index)
+    const refs = partRefsOf(index)
+    const day = daysBetween('2000-01-01', dateOf(this.ports.now()))
+    const turns = Math.ceil(refs.length / PARTS_PER_INSPECTION)
+    const lost = await this.copies.inspect(refs.filter((_, n) => (n + day) % turns === 0))
+    await this.shelves.read(lost.map(documentOf))
+  }
+
+  private async write(shelves: Shelves, revision: Revision, onStored?: () => void): Promise<void> {
+    const commit = await this.copies.write(revision).catch((error: unknown) => {
+      throw new Error(`Nothing was saved, because storage refused the write: ${causeOf(error)}`)
+    })
+    shelves.advance(revision, commit.indexText)
+    this.shelves = shelves
+    this.isOpen = true
+    onStored?.()
+    await this.copies.copy.follow(commit)
+  }
+
+  private async findShelves(): Promise<Shelves> {
+    const { index = EMPTY, text, from } = await this.copies.findIndex()
+    if (from === 'nowhere') throw damaged('index is')
+    if (index.schemaVersion > SCHEMA_VERSION) throw new Error(NEWER_VERSION)
+    const shelves = new Shelves(index, text, this.copies, this.request)
+    if (from === 'storage' || from === 'blank') return shelves
+    if (SETTINGS_DOCUMENT in index.documents) this.copies.rescues += 1
+    this.copies.copiedAt = from === 'copy' ? index.savedAt : undefined
+    // An upgrade writes everything anyway, and a full disk must not keep the ledger shut.
+    if (index.schemaVersion !== UNSEALED_VERSION)
+      shelves.indexText = await this.copies.refill(index).catch(() => text)
+    return shelves
   }
 }

@@ -1,61 +1,48 @@
 import type { LocalDate } from '@payday/calendar'
-import { z } from 'zod'
-import { ledgerOf, type Ledger, type Rows } from '../core'
-import { NEWER_VERSION, SCHEMA_VERSION, settingsSchema } from '../records'
+import { applyChanges, ledgerOf, type Ledger } from '../core'
 import { putInOrder } from '../upgrade'
-import { BACKED_UP } from './contents'
-import { checkedPart, InvalidBackup } from './invalid-backup'
-import { readRecords } from './read-records'
+import { InvalidBackup } from './invalid-backup'
+import type { OnProgress } from './progress'
+import { readBackupFile, type BackupFile } from './read-file'
 
-const RECORDS_PER_STEP = 5000
+export type BackupFiles = readonly [BackupFile, ...BackupFile[]]
 
-const versionedSchema = z.looseObject({ schemaVersion: z.int().min(1) })
+/** The files that have been picked, in any order. One of another backup starts the set anew. */
+export function withFile(picked: readonly BackupFile[], file: BackupFile): BackupFiles {
+  const { savedAt, count, number } = file.part
+  const others = picked.filter(
+    ({ part }) => part.savedAt === savedAt && part.count === count && part.number !== number,
+  )
+  return [file, ...others]
+}
 
-function parsedJson(text: string): unknown {
-  if (text.trim() === '') throw new InvalidBackup('It is empty.')
-  try {
-    return JSON.parse(text)
-  } catch {
-    throw new InvalidBackup('It is not JSON, or it has been cut short.')
+/** What is still to be picked, like "part 2 of 3". */
+export function missingPart(files: BackupFiles): string | undefined {
+  const { count } = files[0].part
+  for (let number = 1; number <= count; number++) {
+    if (!files.some(({ part }) => part.number === number)) return `part ${number} of ${count}`
   }
+  return undefined
 }
 
-function versioned(text: string): Record<string, unknown> {
-  const { success, data } = versionedSchema.safeParse(parsedJson(text))
-  if (!success)
-    throw new InvalidBackup('It has no "schemaVersion" of 1 or more, as every backup does.')
-  if (data.schemaVersion > SCHEMA_VERSION) throw new InvalidBackup(NEWER_VERSION)
-  return data
+/** The ledger in a backup's files, in today's format and with Sharing off. */
+export function ledgerInBackup(files: BackupFiles, today: LocalDate): Ledger {
+  const missing = missingPart(files)
+  if (missing) throw new InvalidBackup(`It is one of several files, and ${missing} is missing.`)
+  const joined = [...files]
+    .sort((a, b) => a.part.number - b.part.number)
+    .reduce(
+      (ledger, { rows }) => applyChanges(ledger, rows),
+      ledgerOf({ ...files[0].settings, sharedLedgerId: null }, {}),
+    )
+  return putInOrder(joined, today)
 }
 
-function listIn(file: Record<string, unknown>, name: string): unknown[] {
-  const list = file[name]
-  if (!Array.isArray(list)) throw new InvalidBackup(`It has no "${name}" list.`)
-  return list
-}
-
-/**
- * The ledger in a backup's text, with Sharing off. It rejects with an `InvalidBackup`.
- * On a large file, `onProgress` is told the share that is checked and is awaited, so a screen can draw.
- */
+/** The ledger in a backup of one file. It rejects with an `InvalidBackup`. */
 export async function readBackup(
   text: string,
   today: LocalDate,
-  onProgress?: (share: number) => Promise<void>,
+  onProgress?: OnProgress,
 ): Promise<Ledger> {
-  const file = versioned(text)
-  const settings = checkedPart(settingsSchema, file.settings, () => 'In "settings"')
-  const total = BACKED_UP.reduce((sum, name) => sum + listIn(file, name).length, 0)
-
-  const rows: Rows = {}
-  let checked = 0
-  for (const collection of BACKED_UP) {
-    const records: unknown[] = []
-    for (const record of readRecords(collection, listIn(file, collection))) {
-      records.push(record)
-      if (++checked % RECORDS_PER_STEP === 0) await onProgress?.(checked / total)
-    }
-    Object.assign(rows, { [collection]: records })
-  }
-  return putInOrder(ledgerOf({ ...settings, sharedLedgerId: null }, rows), today)
+  return ledgerInBackup([await readBackupFile(text, onProgress)], today)
 }

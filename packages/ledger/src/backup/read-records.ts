@@ -1,6 +1,6 @@
 import { z } from 'zod'
 import { SHAPES, type RowTypes } from '../core'
-import { SHARED_COLLECTIONS } from '../records'
+import { SHARED_COLLECTIONS, withUnknownFields } from '../records'
 import type { BackedUp } from './contents'
 import { checkedPart, InvalidBackup } from './invalid-backup'
 
@@ -40,6 +40,6 @@ export function* readRecords<C extends BackedUp>(
         `${place()} repeats the id of record ${positions.get(key)}, "${key}".`,
       )
     positions.set(key, position)
-    yield isShared ? { ...row, ...(record as object), ...row } : row
+    yield isShared ? withUnknownFields(row, record) : row
   }
 }

@@ -37,6 +37,7 @@ function candidatesFor(schema) {
       return fc.record(model, { requiredKeys, noNullPrototype: true })
     }
     case 'optional':
+    case 'readonly':
     case 'default':
       return valuesOf(schema.unwrap())
     case 'nullable':

@@ -1,19 +1,27 @@
 import { expect, it } from 'vitest'
+import { SHAPES } from '../core'
 import { reportOf } from '../reports'
 import { cardBalance } from '../value-cards'
 import frozen from './fixtures/backup-v1.json'
-import { readBackup, writeBackup } from '.'
+import { BACKED_UP, readBackup, writeBackup } from '.'
 
 const TODAY = '2027-04-03'
 
 // Users hold files like this one. When it fails, add an upgrade step; never edit the fixture.
 it('restores a backup that version 1 wrote', async () => {
   const ledger = await readBackup(JSON.stringify(frozen), TODAY)
-  expect(JSON.parse(writeBackup(ledger))).toMatchObject({
-    ...frozen,
-    schemaVersion: 2,
-    settings: { ...frozen.settings, schemaVersion: 2 },
-  })
+  const lists = BACKED_UP.map((name) => [
+    name,
+    frozen[name].map((row) => ledger[name].get(SHAPES[name].keyOf(row))),
+  ])
+  // The fields that version 2 keeps in another form.
+  const recurring = frozen.recurring.map(
+    ({ activeSince: _a, earlierSpells: _e, inherited: _i, ...item }) => item,
+  )
+  const { schemaVersion: _, settings, ...records } = frozen
+  expect(Object.fromEntries(lists)).toMatchObject({ ...records, recurring })
+  expect(ledger.settings).toMatchObject({ ...settings, schemaVersion: 2 })
+  expect(writeBackup(await readBackup(writeBackup(ledger), '2027-09-01'))).toBe(writeBackup(ledger))
   expect(reportOf(ledger, { start: '2027-03-25', end: '2027-04-22' })).toMatchObject({
     income: 3_500_000,
     expense: 59_000 + 17_000 + 10_000 + 1450,

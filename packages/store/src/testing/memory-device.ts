@@ -1,4 +1,5 @@
 import type { Moment } from '@payday/calendar'
+import pLimit from 'p-limit'
 import { LedgerStore } from '../ledger-store'
 import type { DocumentStorage, SafetyFolder, StorePorts } from '../ports'
 
@@ -14,8 +15,9 @@ export class MemoryDevice implements StorePorts {
   clock: Moment = '2027-04-03T12:00:00+09:00'
   /** Called before each step. Throw from it to make that step fail. */
   onStep: (step: DeviceStep) => void = () => undefined
+  /** The keys and file names whose reading fails. */
+  readonly unreadable = new Set<string>()
   private ids = 0
-  private lastJob: Promise<unknown> = Promise.resolve()
 
   constructor(private readonly name = 'phone') {}
 
@@ -26,7 +28,8 @@ export class MemoryDevice implements StorePorts {
     read: async (keys) => {
       this.onStep('read')
       const texts = keys.map((key) => this.values.get(key) ?? null)
-      if (texts.some((text) => text && text.length > MAX_READABLE_LENGTH))
+      const isTooBig = texts.some((text) => text && text.length > MAX_READABLE_LENGTH)
+      if (isTooBig || keys.some((key) => this.unreadable.has(key)))
         throw new Error('Row too big to fit into CursorWindow')
       return texts
     },
@@ -34,16 +37,15 @@ export class MemoryDevice implements StorePorts {
       this.onStep('write')
       for (const [key, text] of entries) this.values.set(key, text)
     },
-    exclusive: (job) => {
-      const result = this.lastJob.then(job)
-      this.lastJob = result.catch(() => undefined)
-      return result
-    },
+    exclusive: pLimit(1),
   }
 
   readonly safetyFolder: SafetyFolder = {
     list: async () => [...this.files.keys()],
-    read: async (name) => this.files.get(name) ?? null,
+    read: async (name) => {
+      if (this.unreadable.has(name)) throw new Error('EIO (I/O error)')
+      return this.files.get(name) ?? null
+    },
     write: async (name, text) => {
       this.files.set(name, text.slice(0, text.length / 2))
       this.onStep('file-write')

@@ -5,6 +5,11 @@ import { useCapture } from '@/features/capture'
 import { DueSheetHost } from '@/features/reminders'
 import { SyncRunner } from '@/features/sync'
 
+/** Home and a new entry do not wait for the history. The other tabs do, in the tabs' own layout. */
+function isEarly({ name, params = {} }: { name: string; params?: object }): boolean {
+  return name === '(tabs)' || (name === 'entry' && !('id' in params || 'draftId' in params))
+}
+
 /** Everything that needs a ledger, and the work that goes on beside the screens. */
 export default function LedgerLayout(): ReactNode {
   useStorageWatch()
@@ -13,9 +18,9 @@ export default function LedgerLayout(): ReactNode {
     <>
       <Stack
         screenOptions={{ headerShown: false }}
-        screenLayout={({ route, children }) =>
-          route.name === '(tabs)' ? children : <WithHistory>{children}</WithHistory>
-        }
+        screenLayout={({ route, children }) => (
+          <WithHistory isEarly={isEarly(route)}>{children}</WithHistory>
+        )}
       />
       <DueSheetHost />
       <SyncRunner />

@@ -1,2 +1,5 @@
-export { ExportButton } from './ui/export-button'
+export { BackupOffer } from './ui/backup-offer'
+export { ExportButtons } from './ui/export-buttons'
+export { LastBackup } from './ui/last-backup'
 export { RestoreButton } from './ui/restore-button'
+export { StorageNotices } from './ui/storage-notices'

@@ -6,3 +6,6 @@ export interface OutgoingFile {
   mimeType: string
   bytes: Uint8Array<ArrayBuffer>
 }
+
+/** Where the user's files go. */
+export type Destination = (file: OutgoingFile) => Promise<void>

@@ -1,2 +1,2 @@
-export { forgetSharedFile, pickFile, shareFile } from './device-files'
-export type { PickedFile } from './files'
+export { forgetSharedFiles, pickFile, pickFolder, shareFile, shareSheet } from './device-files'
+export type { Destination, PickedFile } from './files'

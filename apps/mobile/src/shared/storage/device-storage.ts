@@ -26,5 +26,8 @@ export const safetyFolder: SafetyFolder = {
     folder.create({ idempotent: true })
     new File(folder, name).write(text)
   },
-  remove: async (name) => new File(folder, name).delete(),
+  async remove(name) {
+    const file = new File(folder, name)
+    if (file.exists) file.delete()
+  },
 }

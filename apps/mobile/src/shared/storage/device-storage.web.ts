@@ -6,10 +6,16 @@ import { STORAGE_NAME } from './storage-name'
 const documents = createStore(STORAGE_NAME, 'documents')
 const copies = createStore(`${STORAGE_NAME}-safety-copy`, 'files')
 
+let persistence: Promise<boolean> | undefined
+
 export const storage: DocumentStorage = {
   read: async (wanted) =>
     (await getMany<string | undefined>([...wanted], documents)).map((text) => text ?? null),
-  write: (entries) => setMany([...entries], documents),
+  write(entries) {
+    // Otherwise a browser that is short of space may clear both copies without asking.
+    persistence ??= navigator.storage.persist().catch(() => false)
+    return setMany([...entries], documents)
+  },
   async exclusive(job) {
     if (!isSecureContext)
       throw new Error('A browser keeps the ledger only over HTTPS or on localhost.')

@@ -5,9 +5,14 @@ import { useStore } from 'zustand'
 import { currentMoment } from '@/shared/clock'
 import { safetyFolder, storage } from '@/shared/storage'
 
-export const newId = (): string => randomUUID()
+export const ledgerStore = new LedgerStore({
+  storage,
+  safetyFolder,
+  now: currentMoment,
+  newId: () => randomUUID(),
+})
 
-export const ledgerStore = new LedgerStore({ storage, safetyFolder, now: currentMoment, newId })
+export const { newId } = ledgerStore
 
 export function useLedgerState<Value>(select: (state: LedgerState) => Value): Value {
   return useStore(ledgerStore.state, select)

@@ -1,18 +1,9 @@
-import { BACKED_UP, recordCount, type BackedUp, type Ledger } from '@payday/ledger'
+import { BACKED_UP, recordCount, type Ledger } from '@payday/ledger'
 import { withCommas } from '@payday/won'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { Text } from '@/shared/ui'
-
-const LABELS: Record<BackedUp, string> = {
-  categories: 'Categories',
-  transactions: 'Transactions',
-  recurring: 'Recurring items',
-  budgets: 'Budgets',
-  valueCards: 'Cards',
-  cardDrafts: 'Card alerts',
-  merchantHints: 'Merchants',
-}
+import { COLLECTION_LABELS } from '../model/labels'
 
 const CELL = 'min-w-[4.5rem] text-right'
 
@@ -44,7 +35,7 @@ export function CountTable({ present, backup }: CountTableProps): ReactNode {
             className="flex-row flex-wrap justify-end"
             testID={`count-${collection}`}
           >
-            <Text className="grow">{LABELS[collection]}</Text>
+            <Text className="grow">{COLLECTION_LABELS[collection]}</Text>
             <View className="flex-row">
               {present && (
                 <Text tone="muted" accessibilityLabel={`${countIn(present)} now`} className={CELL}>

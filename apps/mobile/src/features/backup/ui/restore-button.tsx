@@ -3,7 +3,7 @@ import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { ledgerStore } from '@/entities/ledger'
 import { useColors } from '@/shared/theme'
-import { Button, Meter, Notice, showSnack } from '@/shared/ui'
+import { Button, hideSnack, Meter, Notice, showSnack } from '@/shared/ui'
 import { usePickedBackup } from '../model/use-picked-backup'
 import { RestoreSheet } from './restore-sheet'
 
@@ -23,9 +23,9 @@ export function RestoreButton({
 
   const handleRestore = async (ledger: Ledger): Promise<void> => {
     await onBeforeRestore?.()
-    // A backup has no memberships, and this phone's tell its own rows from a partner's.
-    const { memberships } = ledgerStore.state.getState().ledger ?? ledger
-    await ledgerStore.replace({ ...ledger, memberships })
+    await ledgerStore.restore(ledger)
+    // An Undo that is still on offer belongs to the ledger that is gone.
+    hideSnack()
     discard()
     // A snackbar outlives this screen, which a first ledger replaces with Home.
     showSnack({ message: 'Backup restored', testID: 'restore-done' })
@@ -39,6 +39,13 @@ export function RestoreButton({
           title={backup.title}
           message={`${backup.cause} Nothing was changed.`}
           testID="restore-error"
+        />
+      )}
+      {backup.step === 'incomplete' && (
+        <Notice
+          title="This backup is several files"
+          message={`Pick ${backup.missing} next. Nothing is changed until all are in.`}
+          testID="restore-incomplete"
         />
       )}
       <Button

@@ -1,16 +1,15 @@
 import type { ReactNode } from 'react'
-import { ExportButton, RestoreButton } from '@/features/backup'
+import { ExportButtons, LastBackup, RestoreButton, StorageNotices } from '@/features/backup'
 import { leaveSharedLedger } from '@/features/sync'
-import { Card, Section, Text } from '@/shared/ui'
+import { Card, Section } from '@/shared/ui'
 
 export function BackupSection(): ReactNode {
   return (
     <Section title="Backup">
       <Card className="gap-2">
-        <Text variant="small" tone="muted" className="pb-1">
-          One file with all your data. It is not encrypted, so keep it somewhere private.
-        </Text>
-        <ExportButton />
+        <StorageNotices />
+        <LastBackup />
+        <ExportButtons />
         <RestoreButton onBeforeRestore={leaveSharedLedger} />
       </Card>
     </Section>

@@ -3,13 +3,13 @@ import { ledgerStore } from '@/entities/ledger'
 import { stopCapture } from '@/features/capture'
 import { showPeriodOf } from '@/features/period'
 import { leaveSharedLedger, useMembership } from '@/features/sync'
-import { forgetSharedFile } from '@/shared/files'
+import { forgetSharedFiles } from '@/shared/files'
 import { Button, ConfirmSheet, hideSnack, Text } from '@/shared/ui'
 
 async function deleteAllData(): Promise<void> {
   await leaveSharedLedger()
   await stopCapture()
-  forgetSharedFile()
+  forgetSharedFiles()
   await ledgerStore.replace(null)
   // An Undo that is still on offer, and the period in view, belong to the ledger that is gone.
   hideSnack()
