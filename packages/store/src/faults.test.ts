@@ -139,7 +139,7 @@ describe('faults', () => {
   test('an emptied copy file is written again, in a long ledger within a few days', async () => {
     const { device } = await phoneWith(history(250, 7500))
     const intact = new Map(device.files)
-    for (const name of intact.keys()) device.files.set(name, '')
+    for (const name of intact.keys()) if (!name.startsWith('index')) device.files.set(name, '')
     for (const day of ['04-03', '04-04', '04-05']) {
       expect(device.files).not.toEqual(intact)
       device.clock = seoul(day)

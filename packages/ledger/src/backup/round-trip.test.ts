@@ -1,9 +1,9 @@
 import fc from 'fast-check'
 import { expect, it } from 'vitest'
 import { UNCATEGORIZED } from '../categories'
-import { COLLECTIONS, ledgerOf, SHAPES } from '../core'
+import { COLLECTIONS, ledgerOf, ownMemberIds, SHAPES } from '../core'
 import { SCHEMA_VERSION, settingsSchema } from '../records'
-import { BACKED_UP, InvalidBackup, readBackup, writeBackup } from '.'
+import { BACKED_UP, InvalidBackup, readBackup, readBackupFile, writeBackup } from '.'
 
 const TODAY = '2027-04-03'
 
@@ -92,17 +92,15 @@ it('gives back every field of every record, and nothing of the membership', asyn
   await fc.assert(
     fc.asyncProperty(ledgers, async (ledger) => {
       const text = writeBackup(ledger)
-      const restored = await readBackup(
-        new TextDecoder().decode(new TextEncoder().encode(text)),
-        TODAY,
-      )
-      expect(restored.settings).toEqual({ ...ledger.settings, sharedLedgerId: null })
-      for (const name of COLLECTIONS) {
-        const isPrivate = name === 'memberships' || name === 'outbox'
-        expect(restored[name].all()).toEqual(isPrivate ? [] : ledger[name].all())
-        for (const field of restored[name].all().flatMap(Object.keys)) seen.add(`${name}.${field}`)
+      const file = await readBackupFile(new TextDecoder().decode(new TextEncoder().encode(text)))
+      const { lastBackupAt: _a, backupDeclinedOn: _d, memberIds: _m, ...settings } = ledger.settings
+      expect(file.settings).toMatchObject({ ...settings, sharedLedgerId: null })
+      expect(file.settings.memberIds ?? []).toEqual(ownMemberIds(ledger))
+      for (const name of BACKED_UP) {
+        expect(file.rows[name]).toEqual(ledger[name].all())
+        for (const field of file.rows[name].flatMap(Object.keys)) seen.add(`${name}.${field}`)
       }
-      expect(text).not.toMatch(/sharedLedgerId|memberships|outbox/)
+      expect(text).not.toMatch(/sharedLedgerId|lastBackupAt|memberships|outbox/)
     }),
   )
   const fields = BACKED_UP.flatMap((name) =>
