@@ -41,14 +41,21 @@ export async function startLedger(
   await expect(shown(page, 'period-label')).toBeVisible()
 }
 
-/** Taps the target, and 200 ms later by the app's clock whatever has come to lie on that spot. */
-export async function doubleTap(page, target, across = 0.5) {
+/**
+ * Taps the target, and 200 ms later by the app's clock whatever has come to lie on that spot.
+ * `between` runs after the first tap, and `across` is how far along the target the spot is.
+ */
+export async function doubleTap(
+  page,
+  target,
+  { across = 0.5, between = () => page.waitForTimeout(300) } = {},
+) {
   await target.click({ trial: true })
   const { x, y, width, height } = await target.boundingBox()
   const tap = () => page.touchscreen.tap(x + width * across, y + height / 2)
   await tap()
   await page.evaluate(() => (window.tapGap = 200))
-  await page.waitForTimeout(300)
+  await between()
   await tap()
   await page.evaluate(() => (window.tapGap = 1000))
 }

@@ -7,18 +7,24 @@ interface Variant {
   size: string
   isBold: boolean
   maxScale?: number
+  /** Its size for a long figure in a browser, which cannot shrink a text to fit as Android does. */
+  fitted?: string
 }
 
 const VARIANTS = {
   // Already large, it grows only as far as the largest amount still fits a line.
   hero: { size: 'text-4xl web:text-[min(2.25rem,11vw)]', isBold: true, maxScale: 1.1 },
-  title: { size: 'text-2xl', isBold: true },
-  heading: { size: 'text-lg', isBold: true },
-  body: { size: 'text-base', isBold: false },
-  small: { size: 'text-sm', isBold: false },
-  label: { size: 'text-sm', isBold: true },
+  title: { size: 'text-2xl', isBold: true, fitted: 'web:text-[min(1.5rem,7vw)]' },
+  heading: { size: 'text-lg', isBold: true, fitted: 'web:text-[min(1.125rem,7vw)]' },
+  body: { size: 'text-base', isBold: false, fitted: 'web:text-[min(1rem,7vw)]' },
+  small: { size: 'text-sm', isBold: false, fitted: 'web:text-[min(0.875rem,6vw)]' },
+  label: { size: 'text-sm', isBold: true, fitted: 'web:text-[min(0.875rem,6vw)]' },
   caption: { size: 'text-xs', isBold: false },
 } satisfies Record<string, Variant>
+
+/** An amount of a million or more, with at most a sign before it. Large text would break it in two. */
+const LONG_FIGURE = /^\D{0,3}₩[\d,]{9,}$/
+const ONE_LINE = { numberOfLines: 1, adjustsFontSizeToFit: true }
 
 const TONES = {
   ink: 'text-ink',
@@ -52,14 +58,22 @@ export function Text({
   'aria-live': live,
   ...rest
 }: TextProps): ReactNode {
-  const { size, isBold, maxScale }: Variant = VARIANTS[variant]
+  const { size, isBold, maxScale, fitted }: Variant = VARIANTS[variant]
+  const isLongFigure = typeof rest.children === 'string' && LONG_FIGURE.test(rest.children)
   return (
     <NativeText
-      className={twMerge('web:max-w-full web:min-w-0', size, TONES[tone], className)}
+      className={twMerge(
+        'web:max-w-full web:min-w-0',
+        size,
+        isLongFigure && fitted,
+        TONES[tone],
+        className,
+      )}
       style={[(bold ?? isBold) ? FACES.bold : FACES.regular, style]}
       maxFontSizeMultiplier={maxScale}
       // React Native maps `aria-live` for a View, but not for a Text.
       accessibilityLiveRegion={live === 'off' ? 'none' : live}
+      {...(isLongFigure && ONE_LINE)}
       {...rest}
     />
   )

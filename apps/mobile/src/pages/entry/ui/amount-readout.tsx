@@ -20,7 +20,7 @@ export function AmountReadout(): ReactNode {
     <Touchable
       role="none"
       tabIndex={-1}
-      className="min-h-[68px] items-center justify-center px-4"
+      className="min-h-[68px] items-center justify-center px-4 pb-1"
       onPress={Keyboard.dismiss}
     >
       {/* One line that follows the typing, so that a long sum never crowds out the form. */}
