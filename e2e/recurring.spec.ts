@@ -1,4 +1,4 @@
-import { expect, setClock, shown, startLedger, test } from './support/app'
+import { doubleTap, expect, setClock, shown, startLedger, test } from './support/app'
 
 async function fillRent(page) {
   await shown(page, 'open-recurring').click()
@@ -27,8 +27,7 @@ test('acceptance 4: a Sunday’s item waits on Monday, and a double tap records 
   await setClock(page, '2027-01-11 09:00')
   await page.reload()
   await shown(page, 'due-row').click()
-  await shown(page, 'record-now').click({ trial: true })
-  await shown(page, 'record-now').evaluate((button) => [button.click(), button.click()])
+  await doubleTap(page, shown(page, 'record-now'))
   await expect(shown(page, 'total-expense')).toHaveText('₩650,000')
   await expect(shown(page, 'entry-row')).toHaveCount(1)
   await page.getByRole('button', { name: 'Undo' }).click()

@@ -2,6 +2,7 @@ import { dateOf, momentAt } from '@payday/calendar'
 import { categoryOf } from '../categories'
 import { Refusal, type Command, type CommandContext, type Ledger } from '../core'
 import type { Transaction } from '../records'
+import { movePayday, paydayMoveBy } from '../settings'
 import { newTransaction } from '../transactions'
 import { answersTo } from './answers'
 import { findItemDate, type ItemDate } from './item-dates'
@@ -49,13 +50,24 @@ function withdrawnSkips(ledger: Ledger, { id, item }: ItemDate): Transaction[] {
     .map((row) => ({ ...row, skipped: undefined }))
 }
 
-/** Records an open or skipped date, at the item's amount or another. Again, it does nothing. */
-export function recordOccurrence(id: string, amount?: number): Command {
+/**
+ * Records an open or skipped date, at the item's amount or another. Again, it does nothing.
+ * The payday's income, recorded early, starts the new pay period today unless `keepsPeriod`.
+ */
+export function recordOccurrence(
+  id: string,
+  amount?: number,
+  { keepsPeriod = false } = {},
+): Command {
   return (ledger, context) => {
     const date = itemDateOrRefusal(ledger, id)
     if (date.status === 'recorded') return {}
     const row = transactionFor(ledger, date, context, { amount: amount ?? date.amount })
-    return { transactions: [row, ...withdrawnSkips(ledger, date)] }
+    const move = keepsPeriod ? undefined : paydayMoveBy(ledger, date, dateOf(context.now))
+    return {
+      transactions: [row, ...withdrawnSkips(ledger, date)],
+      ...(move && movePayday(ledger, move, row.id)),
+    }
   }
 }
 

@@ -7,13 +7,15 @@ export {
   comingDates,
   findItemDate,
   itemDatesIn,
+  keepsOldDay,
   skippedDates,
   waitingDates,
+  waitingDatesOf,
   type ItemDate,
 } from './item-dates'
 export * from './period-outlook'
 export { planReminders, type Reminder } from './reminder-plan'
 export * from './spend-today'
-export { billInput, registerAsBill, setApartFromBills } from './bill-commands'
-export { billFor, type BillMatch } from './bill-match'
+export * from './bill-commands'
+export * from './bill-match'
 export * from './payday-incomes'

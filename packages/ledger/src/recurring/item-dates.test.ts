@@ -8,8 +8,7 @@ import {
   skipOccurrence,
   unskipOccurrence,
 } from '.'
-import { itemFields, seoul, TestLedger } from '../testing'
-import { madeOn } from '../testing/test-household'
+import { itemFields, seoul, TestLedger, madeOn } from '../testing'
 import { deleteTransaction } from '../transactions'
 
 describe('answering a date', () => {

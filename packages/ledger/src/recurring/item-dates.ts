@@ -1,4 +1,4 @@
-import { plusDays, type DateRange, type LocalDate } from '@payday/calendar'
+import { occurrenceIn, plusDays, type DateRange, type LocalDate } from '@payday/calendar'
 import { compareText, haveSameRows, isLive } from '../core'
 import type { Recurring } from '../records'
 import { answersTo } from './answers'
@@ -74,6 +74,10 @@ export function waitingDates(ledger: Schedules, today: LocalDate): ItemDate[] {
   return unrecordedDates(ledger, today).filter(isOpen).sort(byDueDate)
 }
 
+export function waitingDatesOf(ledger: Schedules, item: Recurring, today: LocalDate): ItemDate[] {
+  return unrecordedDatesOf(ledger, item, today).filter(isOpen)
+}
+
 /** Every skip that can be taken back, the last one made first. */
 export function skippedDates(ledger: Schedules, today: LocalDate): ItemDate[] {
   const skippedAt = ({ answer }: ItemDate): string => answer?.updatedAt ?? ''
@@ -105,4 +109,11 @@ export function comingDates(
     start = later(plusDays(start, SEARCHED_DAYS), found.length === 0 ? firstDay : today)
   }
   return dates.slice(0, count)
+}
+
+/** Whether the date comes from the item's earlier day or rule, and not from its present one. */
+export function keepsOldDay({ settings }: Schedules, { id, item, due }: ItemDate): boolean {
+  const cycle = readOccurrenceId(id)?.cycle
+  if (cycle?.frequency !== item.frequency) return true
+  return occurrenceIn(cycle.start, item, settings.holidays).due !== due
 }

@@ -3,8 +3,7 @@ import { findItemDate, itemsInOrder, recordOccurrence } from '.'
 import { applyChanges } from '../core'
 import { UNSTAMPED } from '../records'
 import { changePayday } from '../settings'
-import { itemFields, seoul } from '../testing'
-import { RentingHousehold } from '../testing/test-household'
+import { itemFields, seoul, RentingHousehold } from '../testing'
 import { newTransaction } from '../transactions'
 
 const SHARING = {

@@ -16,7 +16,7 @@ import {
   comingDates,
   isOpen,
   itemDatesIn,
-  waitingDates,
+  waitingDatesOf,
   type ItemDate,
   type Schedules,
 } from './item-dates'
@@ -91,13 +91,12 @@ export interface ItemOutlook {
 
 /** Every item by its next due date, then those with none. */
 export function itemOutlooks(ledger: Schedules, today: LocalDate): ItemOutlook[] {
-  const waiting = waitingDates(ledger, today)
   const rank = ({ next, item }: ItemOutlook): string => `${next?.due ?? 'never'} ${item.name}`
   return ledger.recurring
     .pick(isLive)
     .map((item) => ({
       item,
-      next: waiting.find((date) => date.item === item) ?? comingDates(ledger, item, today, 1)[0],
+      next: waitingDatesOf(ledger, item, today)[0] ?? comingDates(ledger, item, today, 1)[0],
       oddPeriod: oddPeriodOf(ledger, item, today),
     }))
     .sort((a, b) => compareText(rank(a), rank(b)))

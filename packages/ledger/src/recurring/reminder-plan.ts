@@ -8,7 +8,8 @@ import {
   type Moment,
 } from '@payday/calendar'
 import { won } from '@payday/won'
-import { compareText } from '../core'
+import { compareText, haveSameRows, isLive, remembered } from '../core'
+import { answersTo } from './answers'
 import { isOpen, itemDatesIn, type ItemDate, type Schedules } from './item-dates'
 
 /** Android refuses an app's 501st alarm. */
@@ -41,16 +42,32 @@ function reminderOf(date: ItemDate): Reminder {
 const byReminderTime = (a: ItemDate, b: ItemDate): number =>
   compareText(a.due, b.due) || compareText(a.item.remindAt, b.item.remindAt)
 
-/** The nearest reminders of the coming year, soonest first. It looks no further than it has room for. */
+const reminders = new WeakMap<ItemDate, Reminder>()
+let latest: { inputs: unknown[]; dates: ItemDate[] } | undefined
+
+/** The nearest open dates of the coming year. Most changes touch none of what they come from. */
+function datesAhead(ledger: Schedules, today: LocalDate): ItemDate[] {
+  const items = ledger.recurring.pick(isLive)
+  const inputs = [today, ledger.settings, items, ...items.map(({ id }) => answersTo(ledger, id))]
+  if (latest && haveSameRows(latest.inputs, inputs)) return latest.dates
+
+  const dates: ItemDate[] = []
+  // Each item can have one date today whose time has passed.
+  for (let step = 0; step < STEPS && dates.length < MAX_REMINDERS + items.length; step++) {
+    const start = plusDays(today, step * STEP_DAYS)
+    dates.push(
+      ...itemDatesIn(ledger, { start, end: plusDays(start, STEP_DAYS - 1) }).filter(isOpen),
+    )
+  }
+  latest = { inputs, dates: dates.sort(byReminderTime) }
+  return dates
+}
+
+/** The reminders whose time has yet to come, soonest first, and no more than there is room for. */
 export function planReminders(ledger: Schedules, now: Moment): Reminder[] {
   const [today, time] = [dateOf(now), timeOf(now)]
-  const isAhead = (date: ItemDate): boolean =>
-    isOpen(date) && (date.due > today || date.item.remindAt > time)
-  const dates: ItemDate[] = []
-  for (let step = 0; step < STEPS && dates.length < MAX_REMINDERS; step++) {
-    const start = plusDays(today, step * STEP_DAYS)
-    const range = { start, end: plusDays(start, STEP_DAYS - 1) }
-    dates.push(...itemDatesIn(ledger, range).filter(isAhead))
-  }
-  return dates.sort(byReminderTime).slice(0, MAX_REMINDERS).map(reminderOf)
+  return datesAhead(ledger, today)
+    .filter(({ due, item }) => due > today || item.remindAt > time)
+    .slice(0, MAX_REMINDERS)
+    .map((date) => remembered(reminders, date, () => reminderOf(date)))
 }

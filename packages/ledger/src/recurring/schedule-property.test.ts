@@ -12,7 +12,7 @@ import {
 } from '.'
 import { FREQUENCIES } from '../records'
 import { changePayday } from '../settings'
-import { madeOn } from '../testing/test-household'
+import { madeOn } from '../testing'
 
 const schedule = {
   dayOfMonth: fc.nat(31),

@@ -1,8 +1,8 @@
 import { describe, expect, it } from 'vitest'
-import { amountsOf, findItemDate, recordOccurrence } from '.'
+import { amountsOf, findItemDate, itemAsSaved, recordOccurrence } from '.'
 import { MAX_EARLIER_TERMS } from '../records'
 import { changePayday } from '../settings'
-import { madeOn } from '../testing/test-household'
+import { madeOn } from '../testing'
 
 describe('a new day or rule', () => {
   it('asks for no date that was never due', () => {
@@ -90,6 +90,15 @@ describe('a new end date', () => {
     const home = madeOn('03-01').on('04-14').put({ endDate: '2027-03-31' }).on('06-01')
     expect([home.waiting, home.reminders]).toEqual([['03-10', '04-12'], []])
   })
+})
+
+it('keeps the day of a change that has yet to begin through an edit of something else', () => {
+  const home = madeOn('04-01')
+  const moved = itemAsSaved(home.ledger, { ...home.item, dayOfMonth: 20 }, '2027-05-21')
+  home.run(() => ({ recurring: [moved] }))
+  home.on('04-02').put({ name: '월세' }).put({ amount: 700_000 }).on('06-21')
+  expect(home.waiting).toEqual(['04-12', '05-10', '06-21'])
+  expect(home.open.map(({ amount }) => amount)).toEqual([700_000, 700_000, 700_000])
 })
 
 it('follows the holiday switch from the day on which it is flipped', () => {

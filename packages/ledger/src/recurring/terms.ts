@@ -28,7 +28,10 @@ export function offUntil(terms: Terms, until: LocalDate): Earlier<Terms> {
   return { ...termsIn(terms), active: false, until }
 }
 
-/** The item's `earlier` once `terms` hold from today. */
+/**
+ * The item's `earlier` once `terms` hold from today. A change that has yet to begin, such as a
+ * salary's move to a new payday, keeps its day for whatever this edit leaves alone.
+ */
 export function earlierAfterEdit(
   stored: Recurring | undefined,
   terms: Terms,
@@ -36,14 +39,16 @@ export function earlierAfterEdit(
 ): Earlier<Terms>[] {
   if (!stored) return [offUntil(terms, today)]
   const dated = datedTermsOf(stored)
-  // Not the latest ones: an item made while the clock was ahead would stay silent until that day.
-  const inForce = valueOn(dated, today)
-  const isSame = TERM_FIELDS.every(
-    (field) => terms[field] === inForce[field] && terms[field] === stored[field],
-  )
-  if (isSame) return [...dated.earlier]
-  const { earlier } = changedFrom(dated, terms, today)
-  return withinLimit(earlier)
+  const edited = TERM_FIELDS.filter((field) => terms[field] !== stored[field])
+  // An item that was made while the clock was ahead would otherwise stay silent until that day.
+  const isAhead = stored.active && !valueOn(dated, today).active
+  if (edited.length === 0 && !isAhead) return [...dated.earlier]
+
+  const edits = Object.fromEntries(edited.map((field) => [field, terms[field]]))
+  const pending = dated.earlier
+    .filter(({ until, active }) => until > today && active)
+    .map((kept) => ({ ...kept, ...edits }))
+  return withinLimit([...changedFrom(dated, terms, today).earlier, ...pending])
 }
 
 /** The oldest terms are forgotten, and with them any date that still waits from their time. */

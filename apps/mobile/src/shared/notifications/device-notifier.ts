@@ -10,8 +10,11 @@ const BUTTONS = [
   { identifier: 'skip', buttonTitle: 'Skip', options: { opensAppToForeground: true } },
 ] as const
 
-/** What this process has armed. The library's own list outlives alarms that a force stop drops. */
-const armed = new Map<string, string>()
+/**
+ * Each scheduled reminder, with its content if this process armed it. The library's own list
+ * outlives alarms that a force stop drops, so it is not trusted for that.
+ */
+const armed = new Map<string, string | undefined>()
 
 // Without a handler, a reminder that fires while the app is open is thrown away.
 Notifications.setNotificationHandler({
@@ -71,20 +74,18 @@ export const notifier: Notifier = {
     await Notifications.requestPermissionsAsync()
   },
 
-  async schedule(wanted, { rearm }) {
+  async schedule(wanted, { rearm, isAwaited }) {
     if (rearm) {
-      armed.clear()
       await ensureChannel()
       await Notifications.setNotificationCategoryAsync(CATEGORY, [...BUTTONS])
+      const scheduled = await Notifications.getAllScheduledNotificationsAsync()
+      armed.clear()
+      for (const { identifier } of scheduled) armed.set(identifier, undefined)
     }
     const wantedIds = new Set(wanted.map(({ id }) => id))
-    const scheduled = rearm
-      ? (await Notifications.getAllScheduledNotificationsAsync()).map(
-          ({ identifier }) => identifier,
-        )
-      : [...armed.keys()]
     // Cancelling comes first, so that the count never passes Android's limit.
-    for (const id of scheduled.filter((known) => !wantedIds.has(known))) {
+    for (const id of [...armed.keys()].filter((known) => !wantedIds.has(known))) {
+      if (isAwaited(id)) continue
       await Notifications.cancelScheduledNotificationAsync(id)
       armed.delete(id)
     }

@@ -1,10 +1,14 @@
 import { daysBetween, moveLabel, nearbyDateLabel, type LocalDate } from '@payday/calendar'
 import type { ItemDate } from '@payday/ledger'
 
-/** "Today", "Mon 12 Jul, moved from Sat 10" or "Mon 3 May · 15 days overdue". */
+/** "Today" or "Mon 12 Jul, moved from Sat 10". */
 export function describeDate(date: ItemDate, today: LocalDate): string {
-  const when = [nearbyDateLabel(date.due, today), moveLabel(date)].filter(Boolean).join(', ')
-  const daysLate = daysBetween(date.due, today)
-  if (date.status !== 'open' || daysLate < 1) return when
-  return `${when} · ${daysLate === 1 ? '' : `${daysLate} days `}overdue`
+  return [nearbyDateLabel(date.due, today), moveLabel(date)].filter(Boolean).join(', ')
+}
+
+/** "15 days overdue", or nothing. */
+export function describeDelay({ due, status }: ItemDate, today: LocalDate): string | undefined {
+  const days = daysBetween(due, today)
+  if (status !== 'open' || days < 1) return undefined
+  return `${days} ${days === 1 ? 'day' : 'days'} overdue`
 }

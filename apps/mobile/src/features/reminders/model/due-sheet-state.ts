@@ -9,7 +9,3 @@ export function openDueSheet(occurrenceId: string): void {
 export function closeDueSheet(): void {
   useDueSheet.setState({ occurrenceId: null })
 }
-
-export function isDueSheetOpen(): boolean {
-  return useDueSheet.getState().occurrenceId !== null
-}

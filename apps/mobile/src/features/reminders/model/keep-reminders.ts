@@ -1,6 +1,7 @@
 import { dateOf, momentAt } from '@payday/calendar'
-import { findItemDate, planReminders, type Ledger } from '@payday/ledger'
+import { findItemDate, planReminders, type ItemDate, type Ledger } from '@payday/ledger'
 import { causeOf } from '@payday/store'
+import pLimit from 'p-limit'
 import { ledgerStore } from '@/entities/ledger'
 import { currentMoment, onForeground } from '@/shared/clock'
 import { notifier } from '@/shared/notifications'
@@ -12,10 +13,16 @@ async function applyPlan(ledger: Ledger | undefined, rearm: boolean): Promise<vo
     ...text,
     at: Date.parse(momentAt(date, time)),
   }))
-  await notifier.dismissUnless(
-    (id) => ledger !== undefined && findItemDate(ledger, id, dateOf(now))?.status === 'open',
-  )
-  await notifier.schedule(wanted, { rearm })
+  const openDate = (id: string): ItemDate | undefined => {
+    const date = ledger && findItemDate(ledger, id)
+    return date?.status === 'open' ? date : undefined
+  }
+  const isAwaited = (id: string): boolean => {
+    const date = openDate(id)
+    return date !== undefined && date.due <= dateOf(now)
+  }
+  await notifier.dismissUnless((id) => openDate(id) !== undefined)
+  await notifier.schedule(wanted, { rearm, isAwaited })
 }
 
 /**
@@ -23,18 +30,17 @@ async function applyPlan(ledger: Ledger | undefined, rearm: boolean): Promise<vo
  * there is no ledger. A ledger that is half read, or unreadable, leaves them alone. Returns the way to stop.
  */
 export function keepReminders(): () => void {
-  let lastRun: Promise<void> = Promise.resolve()
-  let isQueued = false
+  const oneAtATime = pLimit(1)
   /** Whether the alarms were armed as exact ones. Undefined until this launch has armed them. */
   let armedExact: boolean | undefined
 
   const run = async (): Promise<void> => {
-    isQueued = false
     try {
       await readGrants()
       const { status, ledger } = ledgerStore.state.getState()
       if (status !== 'ready' && status !== 'new') return
-      const { isExact } = useReminderStatus.getState()
+      const { permission, isExact } = useReminderStatus.getState()
+      if (permission === 'unsupported') return
       await applyPlan(ledger, isExact !== armedExact)
       armedExact = isExact
       useReminderStatus.setState({ failure: undefined })
@@ -43,10 +49,9 @@ export function keepReminders(): () => void {
     }
   }
 
-  // Runs go one at a time, and a burst of changes shares the next one.
+  // A burst of changes shares the next run.
   const request = (): void => {
-    if (!isQueued) lastRun = lastRun.then(run)
-    isQueued = true
+    if (oneAtATime.pendingCount === 0) void oneAtATime(run)
   }
 
   request()

@@ -1,40 +1,30 @@
-import { zodResolver } from '@hookform/resolvers/zod'
-import { weekdayDateLabel } from '@payday/calendar'
-import { typedAmountSchema, type ItemDate } from '@payday/ledger'
-import { withCommas } from '@payday/won'
+import { dateLabel, weekdayDateLabel } from '@payday/calendar'
+import { paydayMoveBy, skipOccurrence, unskipOccurrence, type ItemDate } from '@payday/ledger'
 import type { ReactNode } from 'react'
-import { FormProvider, useForm } from 'react-hook-form'
+import { FormProvider } from 'react-hook-form'
 import { View } from 'react-native'
-import { z } from 'zod'
-import { ledgerStore, offerUndo, saveForm } from '@/entities/ledger'
+import { useLedger } from '@/entities/ledger'
 import { useToday } from '@/shared/clock'
-import { SaveButton, WonControl } from '@/shared/forms'
-import { Button } from '@/shared/ui'
-import { ANSWERS } from '../model/answer-tap'
-import { closeDueSheet, isDueSheetOpen } from '../model/due-sheet-state'
+import { SaveButton, SheetGuard, WonControl } from '@/shared/forms'
+import { Button, Notice } from '@/shared/ui'
+import { useDueForm, type DueValues } from '../model/use-due-form'
 
-const dueSchema = z.object({ amount: typedAmountSchema })
-type DueValues = z.input<typeof dueSchema>
-
-export function DueForm({ date: { id, item, due, status } }: { date: ItemDate }): ReactNode {
+export function DueForm({ date }: { date: ItemDate }): ReactNode {
+  const { id, due, status } = date
   const today = useToday()
-  const form = useForm({
-    resolver: zodResolver(dueSchema),
-    defaultValues: { amount: withCommas(String(item.amount)) },
-  })
-
-  const answer = async (action: keyof typeof ANSWERS, amount?: number): Promise<void> => {
-    const { commandFor, done } = ANSWERS[action]
-    const undo = await ledgerStore.commit(commandFor(id, amount))
-    // A double tap's second commit changes nothing, and must not take the place of the first one's Undo.
-    if (!isDueSheetOpen()) return
-    closeDueSheet()
-    offerUndo(`${item.name} ${done}`, undo)
-  }
-  const handleRecord = form.handleSubmit(({ amount }) => saveForm(form, answer('record', amount)))
+  const move = paydayMoveBy(useLedger(), date, today)
+  const { form, answer, record } = useDueForm(date)
+  const isEarly = due > today
 
   return (
     <FormProvider {...form}>
+      {move && (
+        <Notice
+          testID="period-moves"
+          title="This starts the new pay period today"
+          message={`It would have started on ${weekdayDateLabel(move.from, today)}. Later paydays stay as they are.`}
+        />
+      )}
       <WonControl<DueValues>
         name="amount"
         label="Amount this time"
@@ -42,16 +32,36 @@ export function DueForm({ date: { id, item, due, status } }: { date: ItemDate })
         testID="due-amount"
       />
       <View className="gap-2">
-        <SaveButton label="Record now" testID="record-now" onPress={handleRecord} />
-        {status === 'open' && (
+        <SaveButton
+          label={isEarly ? `Record ${dateLabel(due, today)} early` : 'Record now'}
+          testID="record-now"
+          onPress={() => record()}
+        />
+        {move && (
           <Button
-            label="Skip"
+            label="Record, and leave the period alone"
             variant="tonal"
+            testID="record-keep-period"
+            onPress={() => record({ keepsPeriod: true })}
+          />
+        )}
+        {status === 'open' ? (
+          <Button
+            label={isEarly ? `Skip ${dateLabel(due, today)}` : 'Skip'}
+            variant={move ? 'plain' : 'tonal'}
             testID="skip"
-            onPress={() => saveForm(form, answer('skip'))}
+            onPress={() => answer(skipOccurrence(id), 'skipped')}
+          />
+        ) : (
+          <Button
+            label="Put it back"
+            variant={move ? 'plain' : 'tonal'}
+            testID="unskip"
+            onPress={() => answer(unskipOccurrence(id), 'put back')}
           />
         )}
       </View>
+      <SheetGuard />
     </FormProvider>
   )
 }

@@ -1,22 +1,29 @@
-import { categoryOf, type ItemDate } from '@payday/ledger'
+import type { ItemDate } from '@payday/ledger'
 import type { ReactNode } from 'react'
-import { CategoryBadge, useLedger } from '@/entities/ledger'
+import { View } from 'react-native'
 import { useToday } from '@/shared/clock'
 import { ListRow } from '@/shared/ui'
 import { describeDate } from '../model/describe-date'
 import { openDueSheet } from '../model/due-sheet-state'
 import { ItemAmount } from './item-amount'
+import { ItemBadge } from './item-badge'
+import { OverdueMark } from './overdue-mark'
 
-/** An open or skipped occurrence. A tap opens the confirm sheet. */
+/** An open or skipped date. A tap opens the confirm sheet. */
 export function DueRow({ date }: { date: ItemDate }): ReactNode {
-  const { id, item } = date
+  const { id, item, amount } = date
   return (
     <ListRow
       testID="due-row"
       title={item.name}
       detail={describeDate(date, useToday())}
-      leading={<CategoryBadge category={categoryOf(useLedger(), item.categoryId)} />}
-      trailing={<ItemAmount item={item} />}
+      leading={<ItemBadge item={item} />}
+      trailing={
+        <View className="items-end">
+          <ItemAmount type={item.type} amount={amount} />
+          <OverdueMark date={date} />
+        </View>
+      }
       hasChevron
       onPress={() => openDueSheet(id)}
     />

@@ -1,20 +1,23 @@
-import { categoryOf, findItemDate, NO_LONGER_DUE } from '@payday/ledger'
+import { findItemDate, NO_LONGER_DUE } from '@payday/ledger'
 import { won } from '@payday/won'
 import { useEffect, type ReactNode } from 'react'
 import { View } from 'react-native'
-import { CategoryBadge, METHOD_LABELS, useHasHistory, useLedger } from '@/entities/ledger'
+import { useHasHistory, useLedger } from '@/entities/ledger'
 import { useToday } from '@/shared/clock'
 import { notifier } from '@/shared/notifications'
 import { Notice, Sheet, Text } from '@/shared/ui'
 import { answerTap } from '../model/answer-tap'
 import { describeDate } from '../model/describe-date'
+import { describeItem } from '../model/describe-item'
 import { closeDueSheet, useDueSheet } from '../model/due-sheet-state'
 import { DueForm } from './due-form'
+import { ItemBadge } from './item-badge'
+import { OverdueMark } from './overdue-mark'
 
 function DueSheet({ occurrenceId }: { occurrenceId: string }): ReactNode {
   const ledger = useLedger()
   const today = useToday()
-  const date = findItemDate(ledger, occurrenceId, today)
+  const date = findItemDate(ledger, occurrenceId)
   if (!date) {
     return (
       <Sheet title="Nothing to record" testID="due-sheet" onClose={closeDueSheet}>
@@ -24,19 +27,21 @@ function DueSheet({ occurrenceId }: { occurrenceId: string }): ReactNode {
   }
 
   const { item, status, answer } = date
-  const category = categoryOf(ledger, item.categoryId)
   return (
     <Sheet title={item.name} testID="due-sheet" onClose={closeDueSheet}>
       <View className="flex-row items-center gap-3">
-        <CategoryBadge category={category} />
+        <ItemBadge item={item} />
         <View className="flex-1">
           <Text bold>{describeDate(date, today)}</Text>
           <Text variant="small" tone="muted">
-            {category.name} · {METHOD_LABELS[item.method]}
+            {describeItem(ledger, item)}
           </Text>
+          <OverdueMark date={date} />
         </View>
       </View>
-      {status === 'skipped' && <Notice message="This date was skipped. You can still record it." />}
+      {status === 'skipped' && (
+        <Notice message="This date was skipped. You can put it back, or record it." />
+      )}
       {status === 'recorded' ? (
         <Notice
           message={answer ? `Already recorded, at ${won(answer.amount)}.` : 'Already recorded.'}

@@ -44,3 +44,15 @@ export function blankValues(id: string, today: LocalDate): ItemValues {
     active: true,
   }
 }
+
+/** Of `fields`, those that the user has changed since the form opened with `start`. */
+export function changedFields(
+  fields: Partial<ItemFields>,
+  typed: Partial<ItemValues>,
+  start: ItemValues,
+): Partial<ItemFields> {
+  const isChanged = (name: keyof ItemValues): boolean =>
+    name in fields && typed[name] !== start[name]
+  const names = itemFieldsSchema.keyof().options.filter(isChanged)
+  return Object.fromEntries(names.map((name) => [name, fields[name]]))
+}

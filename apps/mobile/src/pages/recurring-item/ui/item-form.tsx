@@ -1,12 +1,12 @@
 import { zodResolver } from '@hookform/resolvers/zod'
-import { deleteItem, isLive, saveItem, type ItemFields } from '@payday/ledger'
-import { useEffect, useState, type ReactNode } from 'react'
+import { deleteItem, editItem, isLive, saveItem, type ItemFields } from '@payday/ledger'
+import { useState, type ReactNode } from 'react'
 import { FormProvider, useForm } from 'react-hook-form'
-import { ledgerStore, perform, saveForm, useLedger } from '@/entities/ledger'
+import { ledgerStore, performDeletion, saveForm, useLedger } from '@/entities/ledger'
 import { askForReminders } from '@/features/reminders'
 import { DeleteButton, LeaveGuard, SaveButton } from '@/shared/forms'
-import { hideSnack, Screen, TopBar } from '@/shared/ui'
-import { itemFormSchema, type ItemValues } from '../model/item-form'
+import { Screen, TopBar } from '@/shared/ui'
+import { changedFields, itemFormSchema, type ItemValues } from '../model/item-form'
 import { MoneyFields } from './money-fields'
 import { ScheduleFields } from './schedule-fields'
 import { TermFields } from './term-fields'
@@ -24,15 +24,17 @@ export function ItemForm({ start, isStored }: ItemFormProps): ReactNode {
     defaultValues: start,
   })
 
-  // A snackbar would cover the fields.
-  useEffect(hideSnack, [])
-
   const handleSave = form.handleSubmit(async (fields) => {
-    const isSaved = await saveForm(form, ledgerStore.commit(saveItem(fields)))
+    const command = isStored
+      ? editItem(start.id, changedFields(fields, form.getValues(), start))
+      : saveItem(fields)
+    const isSaved = await saveForm(form, ledgerStore.commit(command))
     if (isSaved && isFirst) void askForReminders()
   })
   const handleDelete = async (): Promise<void> =>
-    setIsDeleted(await perform(deleteItem(start.id), 'Item deleted. Its transactions stay.'))
+    setIsDeleted(
+      await performDeletion(deleteItem(start.id), `${start.name} deleted. Its transactions stay.`),
+    )
 
   return (
     <FormProvider {...form}>
@@ -45,7 +47,7 @@ export function ItemForm({ start, isStored }: ItemFormProps): ReactNode {
         footer={<SaveButton onPress={handleSave} />}
       >
         <MoneyFields storedType={isStored ? start.type : undefined} />
-        <ScheduleFields />
+        <ScheduleFields start={start} />
         <TermFields />
       </Screen>
       <LeaveGuard isDone={isDeleted} />

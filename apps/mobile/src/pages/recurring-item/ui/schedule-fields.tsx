@@ -41,7 +41,7 @@ function MonthlyFields(): ReactNode {
   )
 }
 
-export function ScheduleFields(): ReactNode {
+export function ScheduleFields({ start }: { start: ItemValues }): ReactNode {
   const frequency = useWatch<ItemValues, 'frequency'>({ name: 'frequency' })
   return (
     <View className="gap-3">
@@ -56,7 +56,7 @@ export function ScheduleFields(): ReactNode {
           options={WEEKDAY_OPTIONS}
         />
       )}
-      <SchedulePreview />
+      <SchedulePreview start={start} />
     </View>
   )
 }

@@ -1,7 +1,21 @@
 import type { ReactNode } from 'react'
+import { useController } from 'react-hook-form'
 import { View } from 'react-native'
+import { useToday } from '@/shared/clock'
 import { DayControl, SwitchControl, TimeControl } from '@/shared/forms'
+import { Text } from '@/shared/ui'
 import type { ItemValues } from '../model/item-form'
+
+function PastStartNote(): ReactNode {
+  const today = useToday()
+  const { field, fieldState } = useController<ItemValues, 'startDate'>({ name: 'startDate' })
+  if (!fieldState.isDirty || field.value >= today) return null
+  return (
+    <Text variant="small" tone="muted" testID="past-start" className="px-1">
+      A past start date asks for nothing. Add any earlier payments as transactions.
+    </Text>
+  )
+}
 
 export function TermFields(): ReactNode {
   return (
@@ -21,6 +35,7 @@ export function TermFields(): ReactNode {
           className="grow basis-rem-9"
         />
       </View>
+      <PastStartNote />
       <TimeControl<ItemValues>
         name="remindAt"
         label="Reminder time"

@@ -1,29 +1,34 @@
 import type { ItemDate } from '@payday/ledger'
-import type { ReactNode } from 'react'
+import { useState, type ReactNode } from 'react'
 import { DueRow } from '@/features/reminders'
-import { Card, Section, Text } from '@/shared/ui'
+import { Button, Card, Section } from '@/shared/ui'
 
-/** After a long absence the oldest are shown, and the rest follow as those are answered. */
-const MOST_SHOWN = 30
+const MORE_AT_A_TIME = 30
 
 interface DateListProps {
   title: string
   dates: readonly ItemDate[]
+  /** How many are shown until the user asks for more. */
+  firstShown: number
 }
 
-export function DateList({ title, dates }: DateListProps): ReactNode {
+export function DateList({ title, dates, firstShown }: DateListProps): ReactNode {
+  const [shown, setShown] = useState(firstShown)
   if (dates.length === 0) return null
   return (
     <Section title={title}>
       <Card variant="rows">
-        {dates.slice(0, MOST_SHOWN).map((date) => (
+        {dates.slice(0, shown).map((date) => (
           <DueRow key={date.id} date={date} />
         ))}
       </Card>
-      {dates.length > MOST_SHOWN && (
-        <Text variant="small" tone="muted" className="pl-1">
-          {dates.length - MOST_SHOWN} more will follow these.
-        </Text>
+      {dates.length > shown && (
+        <Button
+          label={`Show ${Math.min(dates.length - shown, MORE_AT_A_TIME)} more`}
+          variant="plain"
+          testID="more-dates"
+          onPress={() => setShown(shown + MORE_AT_A_TIME)}
+        />
       )}
     </Section>
   )

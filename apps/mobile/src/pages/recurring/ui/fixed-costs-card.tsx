@@ -13,7 +13,7 @@ export function FixedCostsCard(): ReactNode {
   const today = useToday()
   const { primary } = useColors()
   const period = payPeriodOf(today, paydayRuleOf(ledger.settings))
-  const { paid, toCome } = fixedCostsOf(ledger, reportOf(ledger, period), today)
+  const { paid, toCome, saved, toSave } = fixedCostsOf(ledger, reportOf(ledger, period))
 
   return (
     <Card>
@@ -30,6 +30,11 @@ export function FixedCostsCard(): ReactNode {
         <FigureLine label="Paid" figure={won(paid)} testID="fixed-paid" />
         <FigureLine label="Still to come" figure={won(toCome)} testID="fixed-to-come" />
       </View>
+      {saved + toSave > 0 && (
+        <Text variant="small" tone="muted" testID="fixed-savings">
+          Savings are not a cost: {won(saved)} of {won(saved + toSave)} saved so far.
+        </Text>
+      )}
     </Card>
   )
 }

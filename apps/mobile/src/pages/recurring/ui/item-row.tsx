@@ -1,10 +1,16 @@
 import { dayOfMonthLabel, weekdayName } from '@payday/calendar'
-import { categoryOf, type ItemOutlook, type OddPeriod, type Recurring } from '@payday/ledger'
+import type { ItemOutlook, OddPeriod, Recurring } from '@payday/ledger'
 import { router } from 'expo-router'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
-import { CategoryBadge, useLedger, WEEKEND_RULE_LABELS } from '@/entities/ledger'
-import { describeDate, ItemAmount, openDueSheet } from '@/features/reminders'
+import { WEEKEND_RULE_LABELS } from '@/entities/ledger'
+import {
+  describeDate,
+  ItemAmount,
+  ItemBadge,
+  openDueSheet,
+  OverdueMark,
+} from '@/features/reminders'
 import { useToday } from '@/shared/clock'
 import { IconButton, Text, Touchable } from '@/shared/ui'
 
@@ -24,7 +30,6 @@ export function ItemRow({
 }: {
   outlook: ItemOutlook
 }): ReactNode {
-  const ledger = useLedger()
   const today = useToday()
   const noDate = item.active ? 'Ended' : 'Off'
 
@@ -35,17 +40,18 @@ export function ItemRow({
         className="flex-1 flex-row items-center gap-3 rounded-[20px] py-2.5 pr-1 pl-3"
         onPress={() => router.navigate({ pathname: '/recurring/item', params: { id: item.id } })}
       >
-        <CategoryBadge category={categoryOf(ledger, item.categoryId)} />
+        <ItemBadge item={item} />
         <View className="flex-1">
           <View className="flex-row flex-wrap justify-between gap-x-3">
             <Text numberOfLines={2} tone={next ? 'ink' : 'muted'} className="shrink">
               {item.name}
             </Text>
-            <ItemAmount item={item} />
+            <ItemAmount type={item.type} amount={item.amount} />
           </View>
           <Text variant="small" tone={next && next.due !== next.nominal ? 'primary' : 'muted'}>
             {next ? describeDate(next, today) : noDate}
           </Text>
+          {next && <OverdueMark date={next} />}
           <Text variant="caption" tone="muted">
             {scheduleLabel(item)}
           </Text>

@@ -1,7 +1,7 @@
-import { recordOccurrence } from '@payday/ledger'
+import { isLive, recordOccurrence } from '@payday/ledger'
 import { itemFields, putItem } from '@payday/ledger/testing'
 import {
-  fireEvent,
+  doubleTap,
   flip,
   launch,
   notifications,
@@ -39,8 +39,7 @@ test('acceptance 4: the 10th, next weekday, is due on Monday the 11th and is rec
   screen.unmount()
   await relaunch({ now: '01-11 09:00' })
   await press('due-row')
-  fireEvent.press(screen.getByTestId('record-now'))
-  await press('record-now')
+  await doubleTap('record-now')
   expect(screen.getByTestId('total-expense')).toHaveTextContent('₩650,000')
   expect(screen.queryByTestId('due-row')).toBeNull()
   expect(storedLedger().recurring.all()).toMatchObject([{ lastRecordedFor: '2027-01-11' }])
@@ -127,13 +126,13 @@ test('an item that is off or deleted schedules nothing, and its transactions sta
 
 test('a stored top-up item can be listed, edited and recorded', async () => {
   const home = new TestLedger()
-  const topUp = itemFields({ type: 'cardTopUp', categoryId: null, dayOfMonth: 2 })
-  home.run(() => ({ recurring: [{ ...topUp, lastRecordedFor: '2027-03-02' }] }))
+  putItem(home, { type: 'cardTopUp', categoryId: null, dayOfMonth: 3, weekendRule: 'none' })
   await launch({ home, url: '/recurring' })
   await press('item-row')
   await type('item-amount', '50000')
   await press('save')
   await press('due-row')
+  expect(screen.getByText('Top-up · not spending')).toBeOnTheScreen()
   await press('record-now')
   expect(storedLedger().transactions.all()).toMatchObject([{ type: 'cardTopUp', amount: 50_000 }])
   expect(screen.getByTestId('fixed-total')).toHaveTextContent('₩0')
@@ -151,5 +150,7 @@ test('a skipped date stays in the list, and can still be recorded', async () => 
   await press('due-row')
   await press('record-now')
   expect(screen.queryByText('Skipped')).toBeNull()
-  expect(storedLedger().transactions.all()).toMatchObject([{ occurredAt: seoul('04-12 09:00') }])
+  expect(storedLedger().transactions.pick(isLive)).toMatchObject([
+    { occurredAt: seoul('04-12 09:00') },
+  ])
 })

@@ -36,7 +36,7 @@ export function RecurringPage(): ReactNode {
         <>
           <FixedCostsCard />
           <ReminderNotice />
-          <DateList title="To confirm" dates={waitingDates(ledger, today)} />
+          <DateList title="To confirm" dates={waitingDates(ledger, today)} firstShown={30} />
           <Section title="All items">
             <Card variant="rows">
               {outlooks.map((outlook) => (
@@ -44,7 +44,7 @@ export function RecurringPage(): ReactNode {
               ))}
             </Card>
           </Section>
-          <DateList title="Skipped" dates={skippedDates(ledger, today)} />
+          <DateList title="Skipped" dates={skippedDates(ledger, today)} firstShown={5} />
         </>
       )}
     </Screen>
