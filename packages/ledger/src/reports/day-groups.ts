@@ -2,18 +2,24 @@ import type { LocalDate } from '@payday/calendar'
 import type { Entry } from './entries'
 import { totalsOf, type Totals } from './totals'
 
-export interface DayGroup extends Totals {
+export interface Day {
   date: LocalDate
   entries: readonly Entry[]
 }
 
-export function groupByDay(entries: readonly Entry[]): DayGroup[] {
-  const days = new Map<LocalDate, Entry[]>()
+export type DayGroup = Day & Totals
+
+/** `entries` are in order of date. */
+export function daysOf(entries: readonly Entry[]): Day[] {
+  const days: Day[] = []
+  let day: { date: LocalDate; entries: Entry[] } | undefined
   for (const entry of entries) {
-    const { date } = entry
-    const day = days.get(date)
-    if (day) day.push(entry)
-    else days.set(date, [entry])
+    if (day?.date === entry.date) day.entries.push(entry)
+    else days.push((day = { date: entry.date, entries: [entry] }))
   }
-  return [...days].map(([date, day]) => ({ date, entries: day, ...totalsOf(day) }))
+  return days
+}
+
+export function groupByDay(entries: readonly Entry[]): DayGroup[] {
+  return daysOf(entries).map((day) => ({ ...day, ...totalsOf(day.entries) }))
 }

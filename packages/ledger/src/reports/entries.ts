@@ -26,6 +26,8 @@ export interface Entry {
   refunded: number
   /** Which instalment of a spread purchase this is, from 1. */
   part: number | undefined
+  /** On a refund: its purchase. */
+  reverses: Transaction | undefined
 }
 
 function entryOf(transaction: Transaction, category: Category): Entry {
@@ -42,6 +44,7 @@ function entryOf(transaction: Transaction, category: Category): Entry {
     repaid: 0,
     refunded: 0,
     part: undefined,
+    reverses: undefined,
   }
   if (type === 'expense') shareOut(entry)
   return entry
@@ -65,6 +68,7 @@ function takeOffRefunds(entries: readonly Entry[], refunds: Map<string, Entry[]>
     if (!ofEntry || type === 'income') continue
     for (const refund of ofEntry) {
       refund.kind = type
+      refund.reverses = entry.transaction
       entry.refunded = Math.min(entry.refunded + refund.transaction.amount, amount)
     }
     if (type === 'expense') shareOut(entry)
@@ -95,9 +99,18 @@ export function entriesOf(
   return entries.reverse()
 }
 
+export function isSpreadPurchase(row: Transaction): boolean {
+  return (
+    row.isSpread === true &&
+    row.installments !== undefined &&
+    row.type === 'expense' &&
+    !row.deleted
+  )
+}
+
 /** Money that was committed beforehand: a recurring item's payment, or an instalment. */
-export function isFixedCost({ transaction, part }: Entry): boolean {
-  return transaction.recurringId !== null || part !== undefined
+export function isFixedCost({ transaction }: Pick<Entry, 'transaction'>): boolean {
+  return transaction.recurringId !== null || isSpreadPurchase(transaction)
 }
 
 /** Tells entries apart in a list, where one purchase can be several. */

@@ -1,31 +1,19 @@
 import {
   dateOf,
   isWithin,
-  monthOf,
+  paydaysIn,
   payPeriodOf,
-  plusMonths,
+  plusDays,
   type DateRange,
   type LocalDate,
 } from '@payday/calendar'
 import { remembered, type Ledger } from '../core'
 import type { Settings, Transaction } from '../records'
 import { paydayRuleOf } from '../settings'
-import { entriesOf, type Entry } from './entries'
+import { entriesOf, isSpreadPurchase, type Entry } from './entries'
 
 /** What a report reads. The settings place the parts of spread purchases. */
 export type Reported = Pick<Ledger, 'categories' | 'transactions' | 'settings'>
-
-/** No pay period is this long, even one that a new payday has stretched. */
-const MONTHS_PAST_ANY_PERIOD = 3
-
-export function isSpreadPurchase(row: Transaction): boolean {
-  return (
-    row.isSpread === true &&
-    row.installments !== undefined &&
-    row.type === 'expense' &&
-    !row.deleted
-  )
-}
 
 const knownDates = new WeakMap<Settings, unknown>()
 
@@ -35,9 +23,9 @@ function partDatesOf(purchase: Transaction, settings: Settings): readonly LocalD
   return remembered(ofSettings, purchase, () => {
     const bought = dateOf(purchase.occurredAt)
     const payday = paydayRuleOf(settings)
-    return Array.from({ length: purchase.installments ?? 1 }, (_, n) =>
-      n === 0 ? bought : payPeriodOf(bought, payday, n).start,
-    )
+    const parts = purchase.installments ?? 1
+    const later = { start: plusDays(bought, 1), end: payPeriodOf(bought, payday, parts - 1).start }
+    return [bought, ...paydaysIn(payday, later).map(({ due }) => due)]
   })
 }
 
@@ -51,11 +39,8 @@ function partOf(whole: Entry, part: number, date: LocalDate): Entry {
 }
 
 function partsIn(ledger: Reported, purchase: Transaction, range: DateRange): Entry[] {
-  const { occurredAt, installments = 1 } = purchase
-  const bought = dateOf(occurredAt)
-  const isLongPaid =
-    plusMonths(monthOf(bought), installments * MONTHS_PAST_ANY_PERIOD) < monthOf(range.start)
-  if (bought > range.end || isLongPaid) return []
+  const bought = dateOf(purchase.occurredAt)
+  if (bought > range.end) return []
   const dates = partDatesOf(purchase, ledger.settings)
   if (!dates.some((date, n) => n > 0 && isWithin(date, range))) return []
 
@@ -81,7 +66,7 @@ function withParts(entries: Entry[], parts: readonly Entry[]): Entry[] {
 /** What counts in a range, newest first. Any two ranges that meet add up to the one that spans them. */
 export function entriesBetween(ledger: Reported, range: DateRange): Entry[] {
   const entries = entriesOf(ledger, ledger.transactions.between(range))
-  const spread = ledger.transactions.pick(isSpreadPurchase)
+  const spread = ledger.transactions.reaching(range.start, isSpreadPurchase)
   if (spread.length === 0) return entries
   return withParts(
     entries.map((entry) =>

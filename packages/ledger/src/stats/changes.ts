@@ -1,9 +1,8 @@
-import type { DateRange } from '@payday/calendar'
 import { categoryOf } from '../categories'
-import { compareText } from '../core'
+import { compareText, type Ledger } from '../core'
 import type { Category } from '../records'
-import { entriesBetween, type Reported } from '../reports'
-import { spendingByCategory, withoutFixedCosts, type Slice } from './pie'
+import type { PeriodReport } from '../reports'
+import type { Slice } from './pie'
 
 export interface SpendingChange {
   before: number
@@ -14,17 +13,15 @@ export interface CategoryChange extends SpendingChange {
   category: Category
 }
 
-/** Every category with spending in either span, the largest change first. */
+/**
+ * Every category with spending in either span, the largest change first.
+ * `now` is the figure that the pie shows, payments dated ahead included, so a change explains it.
+ */
 export function categoryChanges(
-  ledger: Reported,
-  spans: { current: DateRange; previous: DateRange },
-  { hidesFixedCosts = false } = {},
+  ledger: Pick<Ledger, 'categories'>,
+  now: PeriodReport['byCategory'],
+  before: PeriodReport['byCategory'],
 ): CategoryChange[] {
-  const spendingIn = (span: DateRange): Map<string, number> => {
-    const entries = entriesBetween(ledger, span)
-    return spendingByCategory(hidesFixedCosts ? withoutFixedCosts(entries) : entries)
-  }
-  const [now, before] = [spendingIn(spans.current), spendingIn(spans.previous)]
   const sizeOf = (change: SpendingChange): number => Math.abs(change.now - change.before)
   return [...new Set([...now.keys(), ...before.keys()])]
     .map((id) => ({

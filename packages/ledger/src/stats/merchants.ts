@@ -1,16 +1,18 @@
-import { merchantKey } from '@payday/card-alerts'
-import { categoryOf } from '../categories'
-import type { Ledger } from '../core'
+import { chainKey, chainName, isGateway } from '../merchants'
 import type { Transaction } from '../records'
 import type { Entry } from '../reports'
 
 const TOP_MERCHANTS = 5
 
 export interface MerchantSpending {
-  /** As its newest payment spells it. */
   name: string
   amount: number
   count: number
+}
+
+/** Whom a row paid. A typed row has only its memo, which also says more than a gateway's name. */
+export function merchantOf({ merchant, memo }: Transaction): string {
+  return merchant && !(memo && isGateway(merchant)) ? merchant : memo
 }
 
 /** The expenses in a category. Their refunds are left out, being already taken off them. */
@@ -20,38 +22,31 @@ export function purchasesIn(entries: readonly Entry[], categoryId: string): Entr
   )
 }
 
-/** A payment's merchant is its memo, which is where Register puts it. `purchases` are newest first. */
+/** A spread purchase is one payment, and one that was cancelled whole is none. */
+export function countPayments(purchases: readonly Entry[]): number {
+  const kept = purchases.filter(({ transaction, refunded }) => refunded < transaction.amount)
+  return new Set(kept.map(({ transaction }) => transaction)).size
+}
+
+/** Branches and spellings of one chain are one merchant. `purchases` are newest first. */
 export function topMerchants(purchases: readonly Entry[]): MerchantSpending[] {
-  const merchants = new Map<string, MerchantSpending>()
-  for (const { transaction, spent } of purchases) {
-    const key = merchantKey(transaction.memo)
+  const chains = new Map<string, { name: string; amount: number; entries: Entry[] }>()
+  for (const entry of purchases) {
+    const name = merchantOf(entry.transaction)
+    const key = chainKey(name)
     if (key === '') continue
-    const { name = transaction.memo, amount = 0, count = 0 } = merchants.get(key) ?? {}
-    merchants.set(key, { name, amount: amount + spent, count: count + 1 })
+    const chain = chains.get(key) ?? { name, amount: 0, entries: [] }
+    chains.set(key, chain)
+    chain.amount += entry.spent
+    chain.entries.push(entry)
   }
-  return [...merchants.values()]
+  return [...chains.values()]
     .filter(({ amount }) => amount > 0)
     .sort((a, b) => b.amount - a.amount)
     .slice(0, TOP_MERCHANTS)
-}
-
-/** The rows that were paid to this merchant. A row without a memo has no merchant. */
-export function paidTo(merchant: string, rows: readonly Transaction[]): Transaction[] {
-  const key = merchantKey(merchant)
-  return key === '' ? [] : rows.filter(({ memo }) => merchantKey(memo) === key)
-}
-
-/** A category's expenses in every period. */
-export function everyPurchaseIn(
-  books: Pick<Ledger, 'categories' | 'transactions'>,
-  categoryId: string,
-): Transaction[] {
-  return books.transactions
-    .all()
-    .filter(
-      (row) =>
-        row.type === 'expense' &&
-        !row.deleted &&
-        categoryOf(books, row.categoryId).id === categoryId,
-    )
+    .map(({ name, amount, entries }) => ({
+      name: chainName(name),
+      amount,
+      count: countPayments(entries),
+    }))
 }

@@ -1,5 +1,5 @@
 import { METHODS, type Method } from '../records'
-import { spendingBy, type PeriodReport } from '../reports'
+import { cardKeyOf, spendingBy, type PaymentCard, type PeriodReport } from '../reports'
 import { percentDown, roundedToWhole, type Share } from './whole-percents'
 
 export interface MethodShare extends Share {
@@ -15,4 +15,23 @@ export function methodShares({ entries, expense }: PeriodReport): MethodShare[] 
       return { method, amount, percent: percentDown(amount, expense) }
     }),
   )
+}
+
+export interface CardShare {
+  card: PaymentCard
+  amount: number
+}
+
+/** The card bar, a row for each card, the largest first. */
+export function cardShares({ entries }: PeriodReport, cards: readonly PaymentCard[]): CardShare[] {
+  const byKey = spendingBy(entries, ({ transaction }) =>
+    transaction.method === 'card' ? cardKeyOf(transaction) : undefined,
+  )
+  return cards
+    .map((card) => ({
+      card,
+      amount: card.keys.reduce((sum, key) => sum + (byKey.get(key) ?? 0), 0),
+    }))
+    .filter(({ amount }) => amount > 0)
+    .sort((a, b) => b.amount - a.amount)
 }

@@ -1,4 +1,3 @@
-import { comparableSpans } from '@payday/calendar'
 import fc from 'fast-check'
 import { expect, test } from 'vitest'
 import {
@@ -13,7 +12,9 @@ import {
   pieOf,
   refundAgainst,
   spendingByCategory,
-  trendUpTo,
+  spanOf,
+  periodsUpTo,
+  reportOf,
   UNCATEGORIZED,
   withoutFixedCosts,
 } from '../index'
@@ -44,9 +45,13 @@ function spending(amounts) {
   return home
 }
 
-function changesOn(home, today, options) {
+function changesOn(home, today, { hidesFixedCosts } = {}) {
   const payday = paydayRuleOf(home.ledger.settings)
-  return categoryChanges(home.ledger, comparableSpans(home.report().period, payday, today), options)
+  const span = spanOf({ periods: 1 }, home.report().period, payday, today)
+  const [now, before] = [span, span.before]
+    .map((range) => reportOf(home.ledger, range).entries)
+    .map((entries) => spendingByCategory(hidesFixedCosts ? withoutFixedCosts(entries) : entries))
+  return categoryChanges(home.ledger, now, before)
 }
 
 test('three categories of 10,000, one of them Uncategorized, are 34, 33 and 33 %', () => {
@@ -169,7 +174,9 @@ test('the trend is the six periods up to the chosen one, oldest first', () => {
   const home = new TestLedger()
   home.add({ type: 'income', amount: 3_500_000, occurredAt: seoul('02-25') })
   home.add({ amount: 12_500 })
-  const trend = trendUpTo(home.ledger, home.report().period, paydayRuleOf(home.ledger.settings))
+  const trend = periodsUpTo(home.report().period, 6, paydayRuleOf(home.ledger.settings)).map(
+    (period) => reportOf(home.ledger, period),
+  )
   expect(
     trend.map(({ period, income, expense }) => `${period.start} ${income} ${expense}`),
   ).toEqual([

@@ -1,35 +1,28 @@
 import { expect, test } from 'vitest'
 import {
   deleteTransaction,
-  everyPurchaseIn,
+  merchantMoveOf,
   hintFor,
   newTransaction,
-  paidTo,
+  idsPaidTo,
   purchasesIn,
   recategorize,
   refundAgainst,
   topMerchants,
 } from '../index'
-import { seoul, starterId, TestLedger } from '../testing'
+import { putItem, seoul, starterId, TestLedger } from '../testing'
 
 const [FOOD, CAFE] = ['Food', 'Cafe'].map(starterId)
 const toCafe = (rows, merchant) =>
   recategorize({ transactionIds: rows.map(({ id }) => id), categoryId: CAFE, merchant })
 
-function registered(home, merchant) {
-  const draft = {
-    id: home.newId(),
-    sourcePackage: 'com.hanaskcard.paycla',
-    rawText: merchant,
-    cardLabel: 'Hana Card',
-    amount: 4500,
-    merchant,
-    postedAt: home.now,
-    status: 'registered',
-    isCancel: false,
-  }
-  home.run(() => ({ cardDrafts: [draft] }))
-  return home.add({ amount: 4500, memo: merchant, draftId: draft.id })
+const registered = (home, merchant) => home.add({ amount: 4500, merchant })
+
+function moveAll(home, merchant, hidesFixedCosts = false) {
+  const move = merchantMoveOf(home.ledger, merchant, { categoryId: FOOD, hidesFixedCosts })
+  const itemIds = move.items.map(({ id }) => id)
+  home.run(recategorize({ transactionIds: move.purchaseIds, categoryId: CAFE, merchant, itemIds }))
+  return move
 }
 
 test('a moved purchase takes its refund along, and Undo brings both back', () => {
@@ -59,10 +52,10 @@ test("moving all of a merchant's leaves one hint, however it was spelled", () =>
   home.add({ amount: 2000, memo: '메가커피', occurredAt: seoul('01-05') })
   home.add({ amount: 2000, memo: '메가커피', categoryId: starterId('Leisure') })
   home.add({ amount: 9000, memo: '김밥천국' })
-  const rows = paidTo('메가커피', everyPurchaseIn(home.ledger, FOOD))
-  expect(rows).toHaveLength(3)
-  home.run(toCafe(rows, '메가커피'))
-  expect(everyPurchaseIn(home.ledger, FOOD)).toMatchObject([{ memo: '김밥천국' }])
+  expect(moveAll(home, '메가커피').purchaseIds).toHaveLength(3)
+  expect(purchasesIn(home.report().entries, FOOD)).toMatchObject([
+    { transaction: { memo: '김밥천국' } },
+  ])
   expect(home.ledger.merchantHints.all()).toHaveLength(1)
   expect(hintFor(home.ledger, '메가커피').categoryId).toBe(CAFE)
 })
@@ -89,10 +82,41 @@ test('top merchants join spellings, count my share, and leave out rows without a
   home.add({ amount: 4000, memo: 'CAFE BLOOM', occurredAt: seoul('04-01') })
   home.add({ amount: 5000, memo: 'Cafe Bloom' })
   home.add({ amount: 40_000, memo: '하남돼지집', splitCount: 4, myShare: 10_000 })
-  const unnamed = home.add({ amount: 99_000 })
+  home.add({ amount: 99_000 })
   expect(topMerchants(purchasesIn(home.report().entries, FOOD))).toEqual([
     { name: '하남돼지집', amount: 10_000, count: 1 },
     { name: 'Cafe Bloom', amount: 9000, count: 2 },
   ])
-  expect(paidTo('', [unnamed])).toEqual([])
+  expect(idsPaidTo('', home.report().entries)).toEqual([])
+})
+
+test("a chain's branches are one merchant, whatever the memo, and a cancelled visit is none", () => {
+  const home = new TestLedger()
+  home.add({ amount: 5000, merchant: '스타벅스 역삼점', memo: 'With Jisu' })
+  home.add({ amount: 6000, merchant: '스타벅스 강남R점' })
+  const { id } = home.add({ amount: 7000, merchant: '스타벅스' })
+  home.add({ type: 'income', amount: 7000, refundOf: id })
+  home.add({ amount: 3000, merchant: '네이버파이낸셜', memo: 'Socks' })
+  expect(topMerchants(purchasesIn(home.report().entries, FOOD))).toEqual([
+    { name: '스타벅스', amount: 11_000, count: 2 },
+    { name: 'Socks', amount: 3000, count: 1 },
+  ])
+})
+
+test.each([
+  ['go along with their merchant', false, CAFE],
+  ['stay while fixed costs are hidden', true, FOOD],
+])('a recurring item and its payments %s', (_, hidesFixedCosts, categoryId) => {
+  const home = new TestLedger()
+  putItem(home, { id: 'beans', name: 'Bean box', categoryId: FOOD })
+  putItem(home, { id: 'lunch', name: 'Canteen', categoryId: FOOD })
+  const bill = home.add({ amount: 30_000, merchant: 'Cafe Bloom', recurringId: 'beans' })
+  const coffee = registered(home, 'Cafe Bloom')
+  const { itemsLeft } = moveAll(home, 'Cafe Bloom', hidesFixedCosts)
+  const { transactions, recurring } = home.ledger
+  expect(transactions.get(coffee.id).categoryId).toBe(CAFE)
+  expect(transactions.get(bill.id).categoryId).toBe(categoryId)
+  expect(recurring.get('beans').categoryId).toBe(categoryId)
+  expect(recurring.get('lunch').categoryId).toBe(FOOD)
+  expect(itemsLeft).toHaveLength(hidesFixedCosts ? 1 : 0)
 })

@@ -1,4 +1,6 @@
 export { showPeriodOf } from '@/entities/ledger'
+export { useListView, type ListDates, type ListView } from './model/list-view'
 export { usePeriod } from './model/use-period'
-export { usePeriodReport } from './model/use-report'
-export { PeriodStepper } from './ui/period-stepper'
+export { sharedReportOf, usePeriodReport } from './model/use-report'
+export { viewState } from './model/view-state'
+export { PeriodStepper, type OtherSpan } from './ui/period-stepper'

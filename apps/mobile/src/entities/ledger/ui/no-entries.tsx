@@ -9,7 +9,7 @@ export function NoEntries(): ReactNode {
         label="Add a transaction"
         variant="tonal"
         icon="add"
-        onPress={() => router.navigate('/entry')}
+        onPress={() => router.navigate({ pathname: '/entry', params: { inPeriod: 1 } })}
       />
     </EmptyState>
   )

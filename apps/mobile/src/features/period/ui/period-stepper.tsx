@@ -1,46 +1,63 @@
 import { payPeriodOf, rangeLabel } from '@payday/calendar'
-import type { ReactNode } from 'react'
+import { useState, type ReactNode } from 'react'
 import { View } from 'react-native'
 import { showPeriodOf } from '@/entities/ledger'
-import { Chip, IconButton, Text } from '@/shared/ui'
+import { Chip, Icon, IconButton, Text, Touchable } from '@/shared/ui'
 import { usePeriod } from '../model/use-period'
+import { PeriodSheet } from './period-sheet'
 
-export function PeriodStepper(): ReactNode {
+/** Days that a screen shows in place of the pay period, until a period is chosen again. */
+export interface OtherSpan {
+  label: string
+  /** Without it, the arrows go back to stepping pay periods. */
+  steps?: { unit: string; onStep: (offset: number) => void }
+}
+
+export function PeriodStepper({ instead }: { instead?: OtherSpan }): ReactNode {
   const { period, payday, today, isCurrent } = usePeriod()
+  const [isListOpen, setIsListOpen] = useState(false)
 
-  const handleStep = (offset: number): void => {
-    const next = payPeriodOf(period.start, payday, offset)
-    showPeriodOf(next.start)
+  const { unit, onStep } = instead?.steps ?? {
+    unit: 'pay period',
+    onStep: (offset: number) => showPeriodOf(payPeriodOf(period.start, payday, offset).start),
   }
-
-  const label = rangeLabel(period, today)
+  const label = instead?.label ?? rangeLabel(period, today)
   const hasYears = label.length > '28 Feb – 30 Mar'.length
   return (
     <View className="items-center px-2 pt-2">
       <View className="min-h-14 flex-row items-center self-stretch">
         <IconButton
           icon="chevron-back"
-          label="Previous pay period"
+          label={`Previous ${unit}`}
           testID="period-previous"
-          onPress={() => handleStep(-1)}
+          onPress={() => onStep(-1)}
         />
-        <Text
-          variant={hasYears ? 'heading' : 'title'}
-          role="heading"
-          aria-live="polite"
-          testID="period-label"
-          className="flex-1 text-center"
-        >
-          {label}
-        </Text>
+        <View role="heading" className="flex-1">
+          <Touchable
+            accessibilityHint="Lists all pay periods"
+            testID="period-jump"
+            className="flex-row items-center justify-center gap-1 rounded-3xl"
+            onPress={() => setIsListOpen(true)}
+          >
+            <Text
+              variant={hasYears ? 'heading' : 'title'}
+              aria-live="polite"
+              testID="period-label"
+              className="shrink text-center"
+            >
+              {label}
+            </Text>
+            <Icon name="caret-down" tone="muted" size={12} />
+          </Touchable>
+        </View>
         <IconButton
           icon="chevron-forward"
-          label="Next pay period"
+          label={`Next ${unit}`}
           testID="period-next"
-          onPress={() => handleStep(1)}
+          onPress={() => onStep(1)}
         />
       </View>
-      {!isCurrent && (
+      {(instead || !isCurrent) && (
         <Chip
           icon="today-outline"
           label="Back to today"
@@ -49,6 +66,7 @@ export function PeriodStepper(): ReactNode {
           onPress={() => showPeriodOf(null)}
         />
       )}
+      {isListOpen && <PeriodSheet onClose={() => setIsListOpen(false)} />}
     </View>
   )
 }

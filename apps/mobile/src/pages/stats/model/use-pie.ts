@@ -1,32 +1,33 @@
-import { comparableSpans, progressThrough } from '@payday/calendar'
 import {
   categoryChanges,
+  periodsOnRecord,
   pieOf,
+  recordedRange,
   spendingByCategory,
   withoutFixedCosts,
   type CategoryChange,
   type Entry,
+  type PeriodReport,
   type Pie,
   type Slice,
 } from '@payday/ledger'
-import { create } from 'zustand'
 import { useLedger } from '@/entities/ledger'
-import { usePeriod, usePeriodReport } from '@/features/period'
-
-/** Kept outside the screen, since it holds for the category's page and over a change of tab. */
-const useFixedCosts = create(() => ({ areHidden: false }))
-
-export function hideFixedCosts(areHidden: boolean): void {
-  useFixedCosts.setState({ areHidden })
-}
+import { sharedReportOf } from '@/features/period'
+import { useSpan, useStatsView, type ChosenSpan } from './use-span'
+import { basisOf } from './wording'
 
 export interface PieView {
+  span: ChosenSpan
+  /** All of the span, fixed costs included. */
+  report: PeriodReport
   pie: Pie
   /** The entries that the pie is made of. */
   entries: readonly Entry[]
   hidesFixedCosts: boolean
   /** The spending that is hidden. */
   leftOut: number
+  /** How many periods an average is taken over. Undefined for a span of one. */
+  averagedOver: number | undefined
 }
 
 /** What the pie and its legend share. */
@@ -36,33 +37,42 @@ export interface PickProps {
   onPick: (key: string | undefined) => void
 }
 
+function shownOf(
+  report: PeriodReport,
+  hidesFixedCosts: boolean,
+): Pick<PeriodReport, 'entries' | 'byCategory'> {
+  if (!hidesFixedCosts) return report
+  const entries = withoutFixedCosts(report.entries)
+  return { entries, byCategory: spendingByCategory(entries) }
+}
+
 export function usePie(): PieView {
-  const { categories } = useLedger()
-  const report = usePeriodReport()
-  const hidesFixedCosts = useFixedCosts().areHidden
-  const entries = hidesFixedCosts ? withoutFixedCosts(report.entries) : report.entries
-  const byCategory = hidesFixedCosts ? spendingByCategory(entries) : report.byCategory
-  const pie = pieOf({ categories }, byCategory)
-  return { pie, entries, hidesFixedCosts, leftOut: report.expense - pie.total }
+  const ledger = useLedger()
+  const span = useSpan()
+  const hidesFixedCosts = useStatsView((view) => view.hidesFixedCosts)
+  const report = sharedReportOf(ledger, span)
+  const { entries, byCategory } = shownOf(report, hidesFixedCosts)
+  const pie = pieOf(ledger, byCategory)
+  const averagedOver =
+    span.periods.length > 1 ? periodsOnRecord(span, recordedRange(ledger)) : undefined
+  const leftOut = report.expense - pie.total
+  return { span, report, pie, entries, hidesFixedCosts, leftOut, averagedOver }
 }
 
 export interface Comparison {
   changes: readonly CategoryChange[]
-  /** What the period is held against, in words. */
+  /** What the span is held against, in words. */
   basis: string
 }
 
-/** Null for a period that has not begun. */
-export function useComparison(hidesFixedCosts: boolean): Comparison | null {
-  const { categories, transactions, settings } = useLedger()
-  const { period, payday, today } = usePeriod()
-  if (period.start > today) return null
-  const spans = comparableSpans(period, payday, today)
-  // The last period may be shorter than this one has run.
-  const { length } = progressThrough(spans.previous, today)
-  const days = length === 1 ? 'day' : `${length} days`
-  return {
-    changes: categoryChanges({ categories, transactions, settings }, spans, { hidesFixedCosts }),
-    basis: spans.isRunning ? `the first ${days} of last period` : 'the period before',
-  }
+/** Null for a span that has not begun. */
+export function useComparison(
+  { span, report }: PieView,
+  hidesFixedCosts: boolean,
+): Comparison | null {
+  const ledger = useLedger()
+  if (!span.before) return null
+  const now = shownOf(report, hidesFixedCosts).byCategory
+  const before = shownOf(sharedReportOf(ledger, span.before), hidesFixedCosts).byCategory
+  return { changes: categoryChanges(ledger, now, before), basis: basisOf(span.choice, span.before) }
 }

@@ -2,11 +2,11 @@ import { won } from '@payday/won'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { Card, Section, Text } from '@/shared/ui'
-import { useComparison } from '../model/use-pie'
+import { useComparison, type PieView } from '../model/use-pie'
 import { changeInWords, changeTone } from '../model/wording'
 
-export function CategoryChanges(): ReactNode {
-  const comparison = useComparison(false)
+export function CategoryChanges({ view }: { view: PieView }): ReactNode {
+  const comparison = useComparison(view, false)
   if (!comparison?.changes.length) return null
   return (
     <Section title="What changed">

@@ -1,14 +1,13 @@
-import { categoryOf, purchasesIn, type Entry } from '@payday/ledger'
+import { categoryOf, entryKey, merchantOf, purchasesIn, type Entry } from '@payday/ledger'
 import { useLocalSearchParams } from 'expo-router'
 import { useState, type ReactElement, type ReactNode } from 'react'
 import { View } from 'react-native'
 import { EntryRow, useLedger } from '@/entities/ledger'
 import { Button, EmptyState, goBack, IconButton, RowList, Screen, TopBar } from '@/shared/ui'
 import { usePie } from '../model/use-pie'
+import { spanInWords } from '../model/wording'
 import { CategorySummary } from './category-summary'
 import { MoveSheet, type MoveSubject } from './move-sheet'
-
-const keyOf = ({ transaction }: Entry): string => transaction.id
 
 /** What lies behind a slice: its figures, its top merchants and its payments. */
 export function CategorySpendingPage(): ReactNode {
@@ -24,9 +23,11 @@ export function CategorySpendingPage(): ReactNode {
       <IconButton
         icon="swap-horizontal"
         tone="primary"
-        label={`Move ${item.transaction.memo || 'this payment'} to another category`}
+        label={`Move ${merchantOf(item.transaction) || 'this payment'} to another category`}
         testID="move-payment"
-        onPress={() => setMoving({ merchant: item.transaction.memo, payment: item.transaction })}
+        onPress={() =>
+          setMoving({ merchant: merchantOf(item.transaction), payment: item.transaction })
+        }
       />
     </View>
   )
@@ -34,14 +35,17 @@ export function CategorySpendingPage(): ReactNode {
   return (
     <Screen hasOwnScroll header={<TopBar title="Category" />}>
       {purchases.length === 0 ? (
-        <EmptyState icon="pie-chart-outline" title={`Nothing in ${category.name} this period`}>
+        <EmptyState
+          icon="pie-chart-outline"
+          title={`Nothing in ${category.name} ${spanInWords(view.span.choice)}`}
+        >
           <Button label="Back to the pie" variant="tonal" onPress={goBack} />
         </EmptyState>
       ) : (
         <RowList
           data={purchases}
           renderItem={renderPurchase}
-          keyExtractor={keyOf}
+          keyExtractor={entryKey}
           ListHeaderComponent={
             <CategorySummary
               category={category}
@@ -57,6 +61,7 @@ export function CategorySpendingPage(): ReactNode {
         <MoveSheet
           subject={moving}
           from={category}
+          view={view}
           purchases={purchases}
           onClose={() => setMoving(undefined)}
         />

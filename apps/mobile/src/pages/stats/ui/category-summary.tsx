@@ -1,13 +1,14 @@
 import { rangeLabel } from '@payday/calendar'
 import {
   changeOfSlice,
+  countPayments,
   findSlice,
   percentLabel,
   topMerchants,
   type Category,
   type Entry,
 } from '@payday/ledger'
-import { won } from '@payday/won'
+import { evenShare, won } from '@payday/won'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { CategoryBadge } from '@/entities/ledger'
@@ -27,8 +28,8 @@ interface CategorySummaryProps {
 }
 
 function Figures({ category, view }: Pick<CategorySummaryProps, 'category' | 'view'>): ReactNode {
-  const { period, today } = usePeriod()
-  const comparison = useComparison(view.hidesFixedCosts)
+  const { today } = usePeriod()
+  const comparison = useComparison(view, view.hidesFixedCosts)
   const slice = findSlice(view.pie, category.id)
   const change = slice && comparison && changeOfSlice(slice, comparison.changes)
   return (
@@ -40,7 +41,7 @@ function Figures({ category, view }: Pick<CategorySummaryProps, 'category' | 'vi
             {category.name}
           </Text>
           <Text variant="small" tone="muted">
-            {rangeLabel(period, today)}
+            {rangeLabel(view.span, today)}
           </Text>
         </View>
       </View>
@@ -52,6 +53,13 @@ function Figures({ category, view }: Pick<CategorySummaryProps, 'category' | 'vi
           <FigureLine
             label={view.hidesFixedCosts ? 'Share, besides fixed costs' : 'Share of spending'}
             figure={percentLabel(slice)}
+          />
+        )}
+        {slice && view.averagedOver !== undefined && (
+          <FigureLine
+            label="Average a period"
+            figure={won(evenShare(slice.amount, view.averagedOver))}
+            testID="category-average"
           />
         )}
         {change && (
@@ -111,7 +119,7 @@ export function CategorySummary({
           </Card>
         </Section>
       )}
-      <Section title={paymentCount(purchases.length)}>{null}</Section>
+      <Section title={paymentCount(countPayments(purchases))}>{null}</Section>
     </View>
   )
 }

@@ -8,7 +8,7 @@ import { useScheme } from '@/shared/theme'
 import { Button, Highlight, Icon, Text, Touchable } from '@/shared/ui'
 import { openCategory } from '../model/open-category'
 import { sliceColor } from '../model/slice-color'
-import { changeInWords, nameOf, spokenSlice } from '../model/wording'
+import { averageInWords, changeInWords, nameOf, spokenSlice } from '../model/wording'
 import { ChangeTag } from './change-tag'
 import { ShareBar } from './share-bar'
 
@@ -17,18 +17,29 @@ interface LegendRowProps {
   change: SpendingChange | null
   /** The amount that fills a row's bar. */
   largest: number
+  averagedOver: number | undefined
   /** Picked, or for Other, showing its categories. */
   isOpen: boolean
   onPress: () => void
 }
 
-export function LegendRow({ slice, change, largest, isOpen, onPress }: LegendRowProps): ReactNode {
+export function LegendRow({
+  slice,
+  change,
+  largest,
+  averagedOver,
+  isOpen,
+  onPress,
+}: LegendRowProps): ReactNode {
   const { category, amount } = slice
   const color = sliceColor(slice, useScheme())
+  const average = averagedOver !== undefined && averageInWords(amount, averagedOver)
   return (
     <Highlight className={twMerge('rounded-[20px]', isOpen && 'bg-fill')}>
       <Touchable
-        aria-label={`${spokenSlice(slice)}${change ? `, ${changeInWords(change)}` : ''}`}
+        aria-label={[spokenSlice(slice), change && changeInWords(change), average]
+          .filter(Boolean)
+          .join(', ')}
         aria-expanded={isOpen}
         testID="pie-legend-row"
         className="flex-row items-center gap-3 rounded-[20px] px-3 py-2.5"
@@ -54,6 +65,11 @@ export function LegendRow({ slice, change, largest, isOpen, onPress }: LegendRow
           <ShareBar share={amount / largest} color={color}>
             {change && <ChangeTag change={change} />}
           </ShareBar>
+          {average && (
+            <Text variant="caption" tone="muted" testID="legend-average">
+              {average}
+            </Text>
+          )}
         </View>
       </Touchable>
       {isOpen && category && (

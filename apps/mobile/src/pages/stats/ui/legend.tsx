@@ -5,8 +5,9 @@ import { Card, Text } from '@/shared/ui'
 import { useComparison, type PickProps } from '../model/use-pie'
 import { LegendRow } from './legend-row'
 
-export function Legend({ view: { pie, hidesFixedCosts }, picked, onPick }: PickProps): ReactNode {
-  const comparison = useComparison(hidesFixedCosts)
+export function Legend({ view, picked, onPick }: PickProps): ReactNode {
+  const { pie, span, hidesFixedCosts, averagedOver } = view
+  const comparison = useComparison(view, hidesFixedCosts)
   const largest = Math.max(...pie.slices.map(({ amount }) => amount))
 
   /** Closing a row inside Other goes back to Other, which stays open. */
@@ -18,6 +19,7 @@ export function Legend({ view: { pie, hidesFixedCosts }, picked, onPick }: PickP
           slice={slice}
           change={comparison && changeOfSlice(slice, comparison.changes)}
           largest={largest}
+          averagedOver={averagedOver}
           isOpen={isOpen}
           onPress={() => onPick(isOpen ? parent?.key : slice.key)}
         />
@@ -39,6 +41,9 @@ export function Legend({ view: { pie, hidesFixedCosts }, picked, onPick }: PickP
           className="px-4 pt-1 pb-3 text-center"
         >
           Changes are from {comparison.basis}
+          {averagedOver !== undefined &&
+            averagedOver < span.periods.length &&
+            `. Averages leave out the periods before your first transaction`}
         </Text>
       )}
     </Card>

@@ -1,16 +1,21 @@
 import {
   categoryChoices,
-  everyPurchaseIn,
-  paidTo,
+  chainName,
+  idsPaidTo,
+  isGateway,
+  merchantMoveOf,
   recategorize,
   type Category,
   type Entry,
+  type MerchantMove,
+  type Recurring,
   type Transaction,
 } from '@payday/ledger'
 import { useState, type ReactNode } from 'react'
 import { View } from 'react-native'
 import { perform, useLedger } from '@/entities/ledger'
 import { Chip, Segmented, Sheet, Text } from '@/shared/ui'
+import type { PieView } from '../model/use-pie'
 import { paymentCount } from '../model/wording'
 
 /** One payment, or without it, all of the merchant's. */
@@ -22,43 +27,61 @@ export interface MoveSubject {
 interface MoveSheetProps {
   subject: MoveSubject
   from: Category
-  /** The category's payments in the period shown. */
+  view: PieView
+  /** The category's payments that the page shows. */
   purchases: readonly Entry[]
   onClose: () => void
 }
 
-export function MoveSheet({ subject, from, purchases, onClose }: MoveSheetProps): ReactNode {
+const namesOf = (items: readonly Recurring[]): string => items.map(({ name }) => name).join(', ')
+
+/** What else happens when a merchant's payments move together. */
+function consequencesOf(
+  merchant: string,
+  move: MerchantMove,
+  { hidesFixedCosts }: PieView,
+): string {
+  return [
+    !isGateway(merchant) && 'New card alerts from this merchant will go there too.',
+    move.items.length > 0 && `Under Recurring, ${namesOf(move.items)} will move as well.`,
+    move.itemsLeft.length > 0 &&
+      `Under Recurring, ${namesOf(move.itemsLeft)} will stay, and so will its alerts.`,
+    hidesFixedCosts && 'Hidden fixed costs are not moved.',
+  ]
+    .filter(Boolean)
+    .join(' ')
+}
+
+export function MoveSheet({ subject, from, view, purchases, onClose }: MoveSheetProps): ReactNode {
   const ledger = useLedger()
   const { merchant, payment } = subject
-  const inPeriod = purchases.map(({ transaction }) => transaction)
+  const { hidesFixedCosts, span } = view
+  const move = merchantMoveOf(ledger, merchant, { categoryId: from.id, hidesFixedCosts })
   // Each scope holds the one before it, so it is offered only if it is larger.
   const scopes = [
-    { value: 'one', label: 'This one', rows: payment ? [payment] : [] },
-    { value: 'period', label: 'This period', rows: paidTo(merchant, inPeriod) },
+    { value: 'one', label: 'This one', ids: payment ? [payment.id] : [] },
     {
-      value: 'all',
-      label: 'All periods',
-      rows: paidTo(merchant, everyPurchaseIn(ledger, from.id)),
+      value: 'period',
+      label: span.periods.length > 1 ? 'These periods' : 'This period',
+      ids: idsPaidTo(merchant, purchases),
     },
-  ].filter(({ rows }, n, all) => rows.length > (all[n - 1]?.rows.length ?? 0))
+    { value: 'all', label: 'All periods', ids: move.purchaseIds },
+  ].filter(({ ids }, n, all) => ids.length > (all[n - 1]?.ids.length ?? 0))
   const [scope, setScope] = useState(payment ? 'one' : 'period')
-  const rows = scopes.find(({ value }) => value === scope)?.rows ?? []
+  const ids = scopes.find(({ value }) => value === scope)?.ids ?? []
   const teaches = scope !== 'one'
 
   const handleMove = ({ id, name }: Category): void => {
     onClose()
+    const following = teaches && { merchant, itemIds: move.items.map((item) => item.id) }
     void perform(
-      recategorize({
-        transactionIds: rows.map((row) => row.id),
-        categoryId: id,
-        merchant: teaches ? merchant : undefined,
-      }),
-      `Moved ${paymentCount(rows.length)} to ${name}`,
+      recategorize({ transactionIds: ids, categoryId: id, ...following }),
+      `Moved ${paymentCount(ids.length)} to ${name}`,
     )
   }
 
   return (
-    <Sheet title={merchant || from.name} testID="move-sheet" onClose={onClose}>
+    <Sheet title={chainName(merchant) || from.name} testID="move-sheet" onClose={onClose}>
       {scopes.length > 1 && (
         <Segmented
           label="Payments to move"
@@ -69,7 +92,7 @@ export function MoveSheet({ subject, from, purchases, onClose }: MoveSheetProps)
       )}
       <View className="gap-1">
         <Text aria-live="polite">
-          Move {paymentCount(rows.length)} from {from.name} to
+          Move {paymentCount(ids.length)} from {from.name} to
         </Text>
         <View className="flex-row flex-wrap gap-x-2">
           {categoryChoices(ledger, 'expense')
@@ -84,8 +107,8 @@ export function MoveSheet({ subject, from, purchases, onClose }: MoveSheetProps)
             ))}
         </View>
         {teaches && (
-          <Text variant="small" tone="muted">
-            New card alerts from this merchant will go there too.
+          <Text variant="small" tone="muted" testID="move-note">
+            {consequencesOf(merchant, move, view)}
           </Text>
         )}
       </View>

@@ -1,11 +1,12 @@
-import { won } from '@payday/won'
+import { evenShare, won } from '@payday/won'
 import { router } from 'expo-router'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
-import { usePeriodReport } from '@/features/period'
 import { Button, Card, FigureLine, Icon, SwitchRow, Touchable } from '@/shared/ui'
-import { hideFixedCosts, type PickProps } from '../model/use-pie'
+import type { PickProps } from '../model/use-pie'
+import { hideFixedCosts } from '../model/use-span'
 import { PieChart } from './pie-chart'
+import { SpanPicker } from './span-picker'
 
 function PendingLink({ amount }: { amount: number }): ReactNode {
   return (
@@ -22,11 +23,28 @@ function PendingLink({ amount }: { amount: number }): ReactNode {
   )
 }
 
-export function PieCard(props: PickProps): ReactNode {
-  const { expense, pending } = usePeriodReport()
-  const { hidesFixedCosts, leftOut } = props.view
+function Footnote({
+  label,
+  amount,
+  testID,
+}: {
+  label: string
+  amount: number
+  testID: string
+}): ReactNode {
   return (
-    <Card className="gap-0 p-0 pt-1.5">
+    <View className="min-h-12 justify-center border-t border-line px-5">
+      <FigureLine label={label} figure={won(amount)} testID={testID} />
+    </View>
+  )
+}
+
+export function PieCard(props: PickProps): ReactNode {
+  const { span, report, pie, hidesFixedCosts, leftOut, averagedOver } = props.view
+  const { expense, saved, pending } = report
+  return (
+    <Card className="gap-0 p-0">
+      <SpanPicker span={span} />
       <PieChart {...props} />
       <View className="px-5 pb-1">
         {expense === 0 ? (
@@ -35,7 +53,7 @@ export function PieCard(props: PickProps): ReactNode {
             variant="tonal"
             icon="add"
             className="mb-5 self-center"
-            onPress={() => router.navigate('/entry')}
+            onPress={() => router.navigate({ pathname: '/entry', params: { inPeriod: 1 } })}
           />
         ) : (
           <SwitchRow
@@ -47,6 +65,14 @@ export function PieCard(props: PickProps): ReactNode {
           />
         )}
       </View>
+      {averagedOver !== undefined && pie.total > 0 && (
+        <Footnote
+          label="Average a period"
+          amount={evenShare(pie.total, averagedOver)}
+          testID="pie-average"
+        />
+      )}
+      {saved > 0 && <Footnote label="Saved" amount={saved} testID="stats-saved" />}
       {pending > 0 && <PendingLink amount={pending} />}
     </Card>
   )

@@ -6,7 +6,7 @@ import { View } from 'react-native'
 import { Icon, LiveRegion, Text, Touchable } from '@/shared/ui'
 import { openCategory } from '../model/open-category'
 import type { PickProps, PieView } from '../model/use-pie'
-import { nameOf } from '../model/wording'
+import { nameOf, spanInWords } from '../model/wording'
 
 /** The hole narrows above and below the figure. */
 const CAPTION = { maxWidth: '70%' } as const
@@ -39,9 +39,9 @@ function Caption({ children }: { children: string }): ReactNode {
   )
 }
 
-function footnoteOf({ leftOut }: PieView, other: Slice | undefined): string {
+function footnoteOf({ leftOut, span }: PieView, other: Slice | undefined): string {
   if (other) return `${percentLabel(other)} · ${other.members.length} categories`
-  return leftOut > 0 ? 'besides fixed costs' : 'this period'
+  return leftOut > 0 ? 'besides fixed costs' : spanInWords(span.choice)
 }
 
 export function PieCentre({

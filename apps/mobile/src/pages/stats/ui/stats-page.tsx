@@ -1,13 +1,20 @@
-import { findSlice } from '@payday/ledger'
+import { findSlice, type SpanChoice } from '@payday/ledger'
 import { useDeferredValue, useState, type ReactNode } from 'react'
-import { PeriodStepper } from '@/features/period'
+import { PeriodStepper, type OtherSpan } from '@/features/period'
 import { Screen } from '@/shared/ui'
 import { usePie } from '../model/use-pie'
+import { chooseSpan } from '../model/use-span'
 import { CategoryChanges } from './category-changes'
 import { Legend } from './legend'
 import { MethodBars } from './method-bars'
 import { PieCard } from './pie-card'
 import { Trend } from './trend'
+
+function yearStepperOf(choice: SpanChoice): OtherSpan | undefined {
+  if (!('year' in choice)) return undefined
+  const onStep = (offset: number): void => chooseSpan({ year: choice.year + offset })
+  return { label: String(choice.year), steps: { unit: 'year', onStep } }
+}
 
 export function StatsPage(): ReactNode {
   const view = usePie()
@@ -18,14 +25,14 @@ export function StatsPage(): ReactNode {
   const isPieDrawn = useDeferredValue(true, false)
 
   return (
-    <Screen header={<PeriodStepper />}>
+    <Screen header={<PeriodStepper instead={yearStepperOf(view.span.choice)} />}>
       <PieCard view={view} picked={picked} onPick={setPickedKey} />
       {view.pie.total > 0 && <Legend view={view} picked={picked} onPick={setPickedKey} />}
       {isPieDrawn && (
         <>
-          <MethodBars />
+          <MethodBars view={view} />
           <Trend />
-          <CategoryChanges />
+          <CategoryChanges view={view} />
         </>
       )}
     </Screen>

@@ -1,17 +1,18 @@
 import { dateLabel, rangeLabel } from '@payday/calendar'
 import { columnsOf } from '@payday/charts'
-import { trendUpTo, type PeriodTotals } from '@payday/ledger'
+import { periodsUpTo, type PeriodReport } from '@payday/ledger'
 import { INCOME_COLOR } from '@payday/theme'
 import { compactAmount, signedWon, won } from '@payday/won'
 import { useState, type ReactNode } from 'react'
 import { View } from 'react-native'
 import { twMerge } from 'tailwind-merge'
 import { useLedger } from '@/entities/ledger'
-import { usePeriod } from '@/features/period'
+import { sharedReportOf, usePeriod } from '@/features/period'
 import { useColors, useScheme } from '@/shared/theme'
 import { Card, FigureLine, Section, Text, Touchable, type Tone } from '@/shared/ui'
 import { BarCanvas } from '../canvas/lazy-canvases'
 
+const PERIODS = 6
 const PLOT = { height: 112, thickness: 14 }
 
 /** Six columns leave no room for larger text. The figures under the chart do scale. */
@@ -35,13 +36,13 @@ function Key({ label, color }: { label: string; color: string }): ReactNode {
 }
 
 export function Trend(): ReactNode {
-  const { categories, transactions, settings } = useLedger()
+  const ledger = useLedger()
   const { period, payday, today } = usePeriod()
   const [incomeColor, expenseColor] = [INCOME_COLOR[useScheme()], useColors().primary]
   const [width, setWidth] = useState(0)
   const [tapped, setTapped] = useState<{ from: string; start: string }>()
 
-  const trend = trendUpTo({ categories, transactions, settings }, period, payday)
+  const trend = periodsUpTo(period, PERIODS, payday).map((range) => sharedReportOf(ledger, range))
   const shownStart = tapped?.from === period.start ? tapped.start : period.start
   const shown = trend.find((totals) => totals.period.start === shownStart)
   if (!shown || trend.every(({ income, expense }) => income + expense === 0)) return null
@@ -50,7 +51,7 @@ export function Trend(): ReactNode {
     { amount: expense, color: expenseColor },
   ])
 
-  const renderPeriod = ({ period: range, income, expense }: PeriodTotals): ReactNode => {
+  const renderPeriod = ({ period: range, income, expense }: PeriodReport): ReactNode => {
     const paydayLabel = dateLabel(range.start, range.start)
     const [earned, spent] = [compactAmount(income), compactAmount(expense)]
     const isShown = range === shown.period

@@ -1,5 +1,13 @@
 import { nearbyDateLabel } from '@payday/calendar'
-import { groupByDay, type DayGroup, type Entry } from '@payday/ledger'
+import {
+  daysOf,
+  entryKey,
+  isStatement,
+  listTotalOf,
+  type Day,
+  type Entry,
+  type EntryFilter,
+} from '@payday/ledger'
 import { signedWon, won } from '@payday/won'
 import type { FlashListRef } from '@shopify/flash-list'
 import { useEffect, useRef, type ReactElement, type ReactNode } from 'react'
@@ -8,15 +16,16 @@ import { useToday } from '@/shared/clock'
 import { RowList, Text } from '@/shared/ui'
 import { SwipeRow } from './swipe-row'
 
-type Line = DayGroup | Entry
+type Line = Day | Entry
 
-const isDay = (line: Line): line is DayGroup => 'date' in line
-const keyOf = (line: Line): string => (isDay(line) ? line.date : line.transaction.id)
+const isDay = (line: Line): line is Day => 'entries' in line
+const keyOf = (line: Line): string => (isDay(line) ? line.date : entryKey(line))
 const typeOf = (line: Line): string => (isDay(line) ? 'day' : 'entry')
 
 const CONTENT = { paddingHorizontal: 8, paddingBottom: 16 }
 
-function DayHeading({ day }: { day: DayGroup }): ReactNode {
+function DayHeading({ day, filter }: { day: Day; filter: EntryFilter }): ReactNode {
+  const { income, expense, charged } = listTotalOf(day.entries, filter)
   const today = useToday()
   return (
     <View
@@ -26,37 +35,49 @@ function DayHeading({ day }: { day: DayGroup }): ReactNode {
       <Text variant="label" tone="muted" role="heading" aria-level={2} className="grow">
         {nearbyDateLabel(day.date, today)}
       </Text>
-      {day.income > 0 && (
+      {income > 0 && (
         <Text variant="label" tone="positive">
-          {signedWon(day.income)}
+          {signedWon(income)}
         </Text>
       )}
-      {day.expense > 0 && (
+      {expense + charged !== 0 && (
         <Text variant="label" tone="muted" testID="day-expense">
-          {won(day.expense)}
+          {won(expense + charged)}
         </Text>
       )}
     </View>
   )
 }
 
-function renderLine({ item }: { item: Line }): ReactElement {
-  return isDay(item) ? <DayHeading day={item} /> : <SwipeRow entry={item} />
+/** `flatMap` is several times slower, and a search of all periods can list tens of thousands. */
+function linesOf(entries: readonly Entry[]): Line[] {
+  const lines: Line[] = []
+  for (const day of daysOf(entries)) lines.push(day, ...day.entries)
+  return lines
 }
 
 interface DayListProps {
   entries: readonly Entry[]
+  filter: EntryFilter
   /** The list returns to its top when this changes. */
   listKey: string
 }
 
-export function DayList({ entries, listKey }: DayListProps): ReactNode {
+export function DayList({ entries, filter, listKey }: DayListProps): ReactNode {
   const list = useRef<FlashListRef<Line>>(null)
   useEffect(() => list.current?.scrollToTop({ animated: false }), [listKey])
+
+  const renderLine = ({ item }: { item: Line }): ReactElement =>
+    isDay(item) ? (
+      <DayHeading day={item} filter={filter} />
+    ) : (
+      <SwipeRow entry={item} showsCharge={isStatement(filter)} />
+    )
+
   return (
     <RowList
       ref={list}
-      data={groupByDay(entries).flatMap((day) => [day, ...day.entries])}
+      data={linesOf(entries)}
       renderItem={renderLine}
       keyExtractor={keyOf}
       getItemType={typeOf}

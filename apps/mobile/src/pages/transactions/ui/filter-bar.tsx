@@ -1,104 +1,158 @@
-import { orderedCategories, TRANSACTION_TYPES, type EntryFilter } from '@payday/ledger'
+import {
+  MAX_MEMO_LENGTH,
+  orderedCategories,
+  paymentCards,
+  TRANSACTION_TYPES,
+  UNNAMED_CARD,
+} from '@payday/ledger'
 import { useState, type ReactNode } from 'react'
-import { View } from 'react-native'
+import { ScrollView, View } from 'react-native'
 import { METHOD_OPTIONS, optionsOf, TYPE_LABELS, useLedger } from '@/entities/ledger'
 import { Chip, ChipChoice, Icon, IconButton, Input, Sheet, type Option } from '@/shared/ui'
+import { changeFilter, type List } from '../model/use-list'
+import { DatesSheet } from './dates-sheet'
 
 const TYPE_OPTIONS = optionsOf(TRANSACTION_TYPES, TYPE_LABELS, 'type')
 
-interface FilterChipProps<Value> {
+interface FilterChipProps {
+  label: string
+  /** The name of what is chosen, if anything is. */
+  chosen: string | undefined
+  renderSheet: (onClose: () => void) => ReactNode
+}
+
+function FilterChip({ label, chosen, renderSheet }: FilterChipProps): ReactNode {
+  const [isOpen, setIsOpen] = useState(false)
+  return (
+    <>
+      <Chip
+        label={chosen ?? label}
+        aria-label={`${label}: ${chosen ?? 'all'}`}
+        icon="chevron-down"
+        isSelected={chosen !== undefined}
+        testID={`filter-${label.toLowerCase()}`}
+        onPress={() => setIsOpen(true)}
+      />
+      {isOpen && renderSheet(() => setIsOpen(false))}
+    </>
+  )
+}
+
+interface ChoiceFilterProps<Value> {
   label: string
   options: readonly Option<Value>[]
   value: Value | undefined
   onChange: (value: Value | undefined) => void
 }
 
-function FilterChip<Value>({ label, options, value, onChange }: FilterChipProps<Value>): ReactNode {
-  const [isOpen, setIsOpen] = useState(false)
-  const chosen = options.find((option) => option.value === value)
-
-  const handleChoose = (choice: Value | undefined): void => {
-    onChange(choice)
-    setIsOpen(false)
-  }
-
-  return (
-    <>
-      <Chip
-        label={chosen?.label ?? label}
-        aria-label={`${label}: ${chosen?.label ?? 'all'}`}
-        icon="chevron-down"
-        isSelected={chosen !== undefined}
-        testID={`filter-${label.toLowerCase()}`}
-        onPress={() => setIsOpen(true)}
+function ChoiceFilter<Value>({
+  label,
+  options,
+  value,
+  onChange,
+}: ChoiceFilterProps<Value>): ReactNode {
+  const renderSheet = (onClose: () => void): ReactNode => (
+    <Sheet title={label} onClose={onClose}>
+      <ChipChoice
+        label={label}
+        options={[{ value: undefined, label: 'All' }, ...options]}
+        value={value}
+        onChange={(choice) => {
+          onChange(choice)
+          onClose()
+        }}
       />
-      {isOpen && (
-        <Sheet title={label} onClose={() => setIsOpen(false)}>
-          <ChipChoice
-            label={label}
-            options={[{ value: undefined, label: 'All' }, ...options]}
-            value={value}
-            onChange={handleChoose}
-          />
-        </Sheet>
+    </Sheet>
+  )
+  const chosen = options.find((option) => option.value === value)?.label
+  return <FilterChip label={label} chosen={chosen} renderSheet={renderSheet} />
+}
+
+function SearchField({ search = '' }: { search: string | undefined }): ReactNode {
+  return (
+    <View className="mx-4 flex-row items-center gap-2 rounded-3xl bg-fill pl-4">
+      <Icon name="search" tone="muted" size={18} />
+      <Input
+        aria-label="Search by memo, shop, card or amount"
+        placeholder="Memo, shop, card or amount"
+        inputMode="search"
+        maxLength={MAX_MEMO_LENGTH}
+        testID="search"
+        className="min-h-12 min-w-0 flex-1 rounded-3xl px-1"
+        value={search}
+        onChangeText={(typed) => changeFilter({ search: typed })}
+      />
+      {search !== '' && (
+        <IconButton
+          icon="close"
+          label="Clear the search"
+          tone="muted"
+          onPress={() => changeFilter({ search: '' })}
+        />
       )}
-    </>
+    </View>
   )
 }
 
-interface FilterBarProps {
-  filter: EntryFilter
-  onChange: (filter: EntryFilter) => void
+function CategoryFilter({ categoryId }: { categoryId: string | undefined }): ReactNode {
+  const { categories } = useLedger()
+  return (
+    <ChoiceFilter
+      label="Category"
+      options={orderedCategories({ categories }).map(({ id, emoji, name }) => ({
+        value: id,
+        label: `${emoji} ${name}`,
+      }))}
+      value={categoryId}
+      onChange={(id) => changeFilter({ categoryId: id })}
+    />
+  )
 }
 
-export function FilterBar({ filter, onChange }: FilterBarProps): ReactNode {
-  const categories = orderedCategories(useLedger()).map(({ id, emoji, name }) => ({
-    value: id,
-    label: `${emoji} ${name}`,
-  }))
-  const handleChange = (change: EntryFilter): void => onChange({ ...filter, ...change })
+function CardFilter({ cardKey }: { cardKey: string | undefined }): ReactNode {
+  const { transactions, valueCards } = useLedger()
+  const cards = paymentCards({ transactions, valueCards })
+  if (cardKey === undefined && cards.every(({ key }) => key === UNNAMED_CARD.key)) return null
   return (
-    <View className="gap-1 px-4">
-      <View className="flex-row items-center gap-2 rounded-3xl bg-fill pl-4">
-        <Icon name="search" tone="muted" size={18} />
-        <Input
-          aria-label="Search memos"
-          placeholder="Search memos"
-          inputMode="search"
-          testID="search"
-          className="min-h-12 flex-1 rounded-3xl px-1"
-          value={filter.search ?? ''}
-          onChangeText={(search) => handleChange({ search })}
-        />
-        {filter.search ? (
-          <IconButton
-            icon="close"
-            label="Clear the search"
-            tone="muted"
-            onPress={() => handleChange({ search: '' })}
-          />
-        ) : null}
-      </View>
-      <View className="flex-row flex-wrap gap-x-2">
-        <FilterChip
-          label="Category"
-          options={categories}
-          value={filter.categoryId}
-          onChange={(categoryId) => handleChange({ categoryId })}
-        />
-        <FilterChip
+    <ChoiceFilter
+      label="Card"
+      options={cards.map((card) => ({ value: card.key, label: card.name, testID: 'card-choice' }))}
+      value={cardKey}
+      onChange={(key) => changeFilter({ cardKey: key })}
+    />
+  )
+}
+
+export function FilterBar({ filter, dates }: Pick<List, 'filter' | 'dates'>): ReactNode {
+  return (
+    <View className="gap-1">
+      <SearchField search={filter.search} />
+      <ScrollView
+        horizontal
+        showsHorizontalScrollIndicator={false}
+        keyboardShouldPersistTaps="handled"
+        contentContainerClassName="gap-2 px-4"
+      >
+        <CategoryFilter categoryId={filter.categoryId} />
+        <ChoiceFilter
           label="Method"
           options={METHOD_OPTIONS}
           value={filter.method}
-          onChange={(method) => handleChange({ method })}
+          onChange={(method) => changeFilter({ method })}
         />
-        <FilterChip
+        <ChoiceFilter
           label="Type"
           options={TYPE_OPTIONS}
           value={filter.type}
-          onChange={(type) => handleChange({ type })}
+          onChange={(type) => changeFilter({ type })}
         />
-      </View>
+        <CardFilter cardKey={filter.card?.key} />
+        <FilterChip
+          label="Dates"
+          chosen={dates === 'period' ? undefined : 'Dates'}
+          renderSheet={(onClose) => <DatesSheet dates={dates} onClose={onClose} />}
+        />
+      </ScrollView>
     </View>
   )
 }

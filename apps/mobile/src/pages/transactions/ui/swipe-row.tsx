@@ -12,7 +12,13 @@ const OFF_SCREEN = 600
 const DELETE_ACTION = [{ name: 'delete', label: 'Delete' }]
 
 /** A row that is deleted by a swipe to the left, or by a screen reader's Delete action. */
-export function SwipeRow({ entry }: { entry: Entry }): ReactNode {
+export function SwipeRow({
+  entry,
+  showsCharge,
+}: {
+  entry: Entry
+  showsCharge: boolean
+}): ReactNode {
   const { id } = entry.transaction
   const shift = useSharedValue(0)
   // Most rows are never swiped, so what lies under one is drawn only once it is.
@@ -51,6 +57,7 @@ export function SwipeRow({ entry }: { entry: Entry }): ReactNode {
           <View className="rounded-[20px] bg-page">
             <EntryRow
               entry={entry}
+              showsCharge={showsCharge}
               accessibilityActions={DELETE_ACTION}
               onAccessibilityAction={handleDelete}
               // A mouse that drags the row also clicks it.
