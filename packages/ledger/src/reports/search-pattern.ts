@@ -14,6 +14,8 @@ const FINALS =
   )
 const PER_INITIAL = VOWELS.length * FINALS.length
 
+const SPACES = '\\s*'
+
 /** The dots of a Cheonjiin keyboard, which wait at the end until they become a vowel. */
 const WAITING_DOTS = /[\u119e\u11a2]+$/
 
@@ -41,7 +43,8 @@ function completionsOf(letter: string): string | undefined {
   }
   // Its last consonant may start the next syllable: 슽 is typed on the way to 스타.
   const shorter = code - FINALS.indexOf(final) + FINALS.indexOf(final.slice(0, -1))
-  const carriedOver = String.fromCharCode(shorter) + withInitial(INITIALS.indexOf(final.slice(-1)))
+  const carriedOver =
+    String.fromCharCode(shorter) + SPACES + withInitial(INITIALS.indexOf(final.slice(-1)))
   return `(?:${run(code, countStarting(FINALS, final))}|${carriedOver})`
 }
 
@@ -53,5 +56,5 @@ export function searchPattern(typed: string): RegExp {
       (n === letters.length - 1 ? completionsOf(letter) : undefined) ??
       letter.replace(/[$()*+.?[\\\]^{|}]/, '\\$&'),
   )
-  return new RegExp(patterns.join('\\s*'), 'i')
+  return new RegExp(patterns.join(SPACES), 'i')
 }

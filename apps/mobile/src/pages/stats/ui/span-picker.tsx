@@ -17,13 +17,13 @@ function SpanSheet({ chosen, onClose }: { chosen: SpanChoice; onClose: () => voi
   const { period } = usePeriod()
   const year = 'year' in chosen ? chosen.year : yearOfPeriod(period)
   const options = [
-    ...LENGTHS.map((periods) => ({ value: { periods }, testID: `pie-range-${periods}` })),
-    { value: { year }, testID: 'pie-range-year' },
-    { value: { year: year - 1 }, testID: 'pie-range-last-year' },
-  ].map((option) => ({ ...option, label: nameOf(option.value) }))
+    ...LENGTHS.map((periods) => ({ choice: { periods }, testID: `pie-range-${periods}` })),
+    { choice: { year }, testID: 'pie-range-year' },
+    { choice: { year: year - 1 }, testID: 'pie-range-last-year' },
+  ].map((option) => ({ ...option, value: nameOf(option.choice), label: nameOf(option.choice) }))
 
-  const handleChoose = (choice: SpanChoice): void => {
-    chooseSpan(choice)
+  const handleChoose = (name: string): void => {
+    chooseSpan(options.find(({ value }) => value === name)?.choice ?? chosen)
     onClose()
   }
 
@@ -32,7 +32,7 @@ function SpanSheet({ chosen, onClose }: { chosen: SpanChoice; onClose: () => voi
       <ChipChoice
         label="Pay periods to add up"
         options={options}
-        value={options.find(({ label }) => label === nameOf(chosen))?.value ?? chosen}
+        value={nameOf(chosen)}
         onChange={handleChoose}
       />
     </Sheet>

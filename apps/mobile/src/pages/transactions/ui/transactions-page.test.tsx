@@ -3,6 +3,7 @@ import { act, launch, press, screen, seoul, settle, TestLedger, type } from '@te
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils'
 
 const rows = () => screen.queryAllByTestId('entry-row')
+const total = () => screen.getByTestId('list-total')
 
 function household() {
   const home = new TestLedger()
@@ -59,4 +60,64 @@ test('an empty period says so and offers Add', async () => {
   expect(screen.getByText('No transactions this period')).toBeOnTheScreen()
   await press(screen.getByText('Add a transaction'))
   expect(screen.getByTestId('save')).toBeOnTheScreen()
+})
+
+test('a search counts the matches of other periods, lists them in one tap, and outlives the tab', async () => {
+  const home = new TestLedger()
+  home.add({ amount: 9000, merchant: '김밥천국' })
+  home.add({ amount: 8000, merchant: '김밥천국', occurredAt: seoul('01-10') })
+  home.add({ amount: 7000, merchant: '김밥천국', memo: 'Lunch', occurredAt: seoul('02-10') })
+  home.add({ amount: 3000, merchant: '김치나라' })
+  await launch({ home, url: '/transactions' })
+  expect(screen.queryByTestId('list-total')).toBeNull()
+  await type('search', '김ㅂ')
+  expect(total()).toHaveTextContent('1 transaction ₩9,000 spent')
+  expect(screen.getByTestId('search-all-periods')).toHaveTextContent(/2 more in other periods/)
+  await press('search-all-periods')
+  await press('tab-home')
+  await press('tab-transactions')
+  expect(screen.getByTestId('period-label')).toHaveTextContent('All periods')
+  expect(total()).toHaveTextContent('3 transactions ₩24,000 spent')
+  await type('search', '')
+  expect(screen.getByTestId('period-label')).toHaveTextContent('25 Mar – 22 Apr')
+  expect(rows()).toHaveLength(2)
+})
+
+test("a card's statement for a calendar month is what it was charged, and steps by months", async () => {
+  const home = new TestLedger()
+  const card = '신한카드 1234'
+  home.add({ amount: 40_000, myShare: 10_000, splitCount: 4, card, occurredAt: seoul('03-02') })
+  home.add({ amount: 5000, card: '신한카드', occurredAt: seoul('03-31 23:59') })
+  home.add({ amount: 7000, card: 'KB국민카드 3317', occurredAt: seoul('03-30') })
+  home.add({ amount: 1000, card })
+  await launch({ home, url: '/transactions' })
+  await press('filter-card')
+  await press(screen.getByRole('radio', { name: card }))
+  expect(total()).toHaveTextContent(/₩6,000 charged/)
+  await press('filter-dates')
+  await press(screen.getByRole('radio', { name: 'March 2027' }))
+  expect(total()).toHaveTextContent(/2 transactions · 신한카드 1234 ₩45,000 charged/)
+  expect(rows()[1]).toHaveTextContent(/신한카드 1234.*₩40,000$/)
+  await press('period-next')
+  expect(total()).toHaveTextContent(/₩1,000 charged/)
+})
+
+test('the Income filter lists a settled split, and a salary names no card', async () => {
+  const home = new TestLedger()
+  home.add({ amount: 40_000, myShare: 10_000, splitCount: 4, settlementStatus: 'settled' })
+  home.add({ type: 'income', amount: 100_000, categoryId: starterId('Salary') })
+  await launch({ home, url: '/transactions' })
+  await press('filter-type')
+  await press('type-income')
+  expect(total()).toHaveTextContent('2 transactions +₩130,000 income')
+  expect(rows()[0]).not.toHaveTextContent(/Card/)
+  expect(rows()[1]).toHaveTextContent(/paid back for a split\+₩30,000/)
+})
+
+test('a spread purchase shows its part in a later period', async () => {
+  const home = new TestLedger()
+  home.add({ amount: 1_290_000, merchant: '하이마트', installments: 6, isSpread: true })
+  await launch({ home, url: '/transactions', now: '05-01' })
+  expect(rows()).toHaveLength(1)
+  expect(rows()[0]).toHaveTextContent(/하이마트.*2\/6₩215,000of ₩1,290,000/)
 })
