@@ -1,14 +1,25 @@
-/** Each entry is a chain's usual name, then its other spellings in lower case, without spaces. */
+import { CAFE_CHAINS, FOOD_CHAINS } from './eating-chains'
+import { GROCERY_CHAINS, SHOPPING_CHAINS } from './shop-chains'
+import { SERVICE_CHAINS } from './service-chains'
+
+/**
+ * Commas and line breaks part the entries. Each is a chain's usual name, then its other spellings
+ * and its company's names, in lower case and without spaces.
+ */
 export const CHAINS = {
-  Food: `쿠팡이츠|coupangeats, 배달의민족|배민|우아한형제들`,
-  Cafe: `스타벅스|starbucks, 메가커피|메가엠지씨커피|메가mgc커피`,
-  Groceries: `CU|씨유, GS25|지에스25, 이마트, 이마트24`,
-  Transport: `코레일|ktx|한국철도공사`,
-  Shopping: `올리브영|씨제이올리브영|cj올리브영, 다이소|아성다이소, Apple Store|애플스토어`,
-  'Phone & utilities': `KT|케이티, LG유플러스|엘지유플러스|lgu, SK텔레콤|에스케이텔레콤|skt`,
-  Leisure: `CGV|씨지브이`,
-  Subscriptions: `넷플릭스|netflix, 티빙|tving, ChatGPT|openai|챗gpt|챗지피티, Apple|애플`,
+  Food: FOOD_CHAINS,
+  Cafe: CAFE_CHAINS,
+  Groceries: GROCERY_CHAINS,
+  Shopping: SHOPPING_CHAINS,
+  ...SERVICE_CHAINS,
 }
 
 /** These sell everything. */
-export const MARKETPLACES = `쿠팡|coupang, G마켓|지마켓|gmarket, 11번가|십일번가`
+export const MARKETPLACES = `
+쿠팡|coupang|쿠페이|쿠팡페이, G마켓|지마켓|gmarket|이베이코리아, 11번가|십일번가|11st, 옥션|auction
+SSG.COM|에스에스지닷컴|쓱닷컴|ssg닷컴, 롯데온|롯데on|lotteon, 네이버쇼핑|스마트스토어|네이버스마트스토어|네이버플러스스토어
+톡딜|카카오쇼핑|카카오톡스토어, 토스쇼핑, 티몬, 위메프, 인터파크|interpark, 당근마켓|당근페이, 번개장터, 중고나라
+AliExpress|알리익스프레스, Temu|테무, Amazon|아마존|amzn, eBay, Taobao|타오바오, Qoo10|큐텐
+GS SHOP|gs홈쇼핑|지에스샵|gs샵, CJ온스타일|씨제이온스타일, 현대홈쇼핑|현대hmall|hmall, 롯데홈쇼핑|우리홈쇼핑, NS홈쇼핑|엔에스쇼핑
+홈앤쇼핑, 공영홈쇼핑|공영쇼핑
+`
