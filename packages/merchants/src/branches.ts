@@ -7,7 +7,7 @@ const LAST_WORD = /^(.*[^\s(_-])[\s(_-]+([^\s()_-]+)\)?$/
 const BRANCH_END = /역?(?:\d+호|본|직영|지)?점$/
 /** These end in 점, and are kinds of shop. */
 const SHOP_KIND =
-  /(?:[서반주상매]|음식|편의|정육|백화|할인|전문|안경|문구|제과|대리|판매|철물|면세|분식)점$/
+  /(?:[서반주상매]|음식|편의|정육|백화|할인|전문|안경|문구|제과|과자|대리|판매|철물|면세|분식)점$/
 const LONGEST_AREA = 5
 
 const areas = once(() => new Set(entriesOf(AREAS)))

@@ -1,4 +1,4 @@
-import { CHAINS, MARKETPLACES } from './data/chains'
+import { CHAINS, MARKETPLACES, OWNERS } from './data/chains'
 import { LANDMARKS } from './data/places'
 import { once } from './memo'
 import { tradeWordIn, type Trade } from './trades'
@@ -39,7 +39,8 @@ const tables = once(() => {
   }
   for (const [trade, list] of Object.entries(CHAINS)) add(list, trade as Trade, false)
   add(MARKETPLACES, 'Shopping', true)
-  return { whole, cuts, landmarks: new Set(entriesOf(LANDMARKS)) }
+  const owners = new Set(entriesOf(OWNERS))
+  return { whole, cuts, owners, landmarks: new Set(entriesOf(LANDMARKS)) }
 })
 
 function wordsAfter(words: readonly string[], length: number): string[] {
@@ -68,7 +69,7 @@ function isTenant({ chain, rest }: ChainMatch): boolean {
 
 /** The listed chain whose name these words start with, or are a cut of. */
 export function chainStarting(words: readonly string[], isCut: boolean): ChainMatch | undefined {
-  const { whole, cuts } = tables()
+  const { whole, cuts, owners } = tables()
   const key = words.join('')
   const cut = isCut && !whole.has(key) ? cuts.get(key) : undefined
   if (cut) return { chain: cut, rest: [] }
@@ -77,6 +78,8 @@ export function chainStarting(words: readonly string[], isCut: boolean): ChainMa
     const chain = whole.get(spelling)
     if (!chain) continue
     const match = { chain, rest: wordsAfter(words, length) }
+    const owned = owners.has(spelling) ? chainStarting(match.rest, false) : undefined
+    if (owned) return owned
     if (endsWell(spelling, words, match.rest) && !isTenant(match)) return match
   }
   return undefined

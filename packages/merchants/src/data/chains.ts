@@ -23,3 +23,9 @@ AliExpress|알리익스프레스, Temu|테무, Amazon|아마존|amzn, eBay, Taob
 GS SHOP|gs홈쇼핑|지에스샵|gs샵, CJ온스타일|씨제이온스타일, 현대홈쇼핑|현대hmall|hmall, 롯데홈쇼핑|우리홈쇼핑, NS홈쇼핑|엔에스쇼핑
 홈앤쇼핑, 공영홈쇼핑|공영쇼핑
 `
+
+/** These run or house other chains, whose names can follow their own. */
+export const OWNERS = `
+파리크라상, 비알코리아, 롯데쇼핑, 롯데지알에스, 지에스리테일, gs리테일, 씨제이푸드빌, cj푸드빌, 신세계푸드, 이랜드리테일, 이랜드이츠
+롯데백화점, 신세계백화점, 현대백화점, 스타필드, 코레일유통
+`

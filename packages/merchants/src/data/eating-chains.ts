@@ -25,9 +25,9 @@ export const CAFE_CHAINS = `
 할리스|hollys, 커피빈|coffeebean|thecoffeebean, 폴바셋|paulbassett|엠즈씨드, 파스쿠찌|pascucci, 엔제리너스|angelinus
 탐앤탐스|tomntoms, 카페베네, 더벤티|theventi, 매머드커피|매머드|매머드익스프레스|mammothcoffee, 바나프레소|banapresso, 커피베이
 텐퍼센트커피|텐퍼센트, 하삼동커피|하삼동, 감성커피, 더리터, 커피에반하다, 커피나무, 달콤커피, 드롭탑, 카페봄봄, 우지커피, 블루샥, 벌크커피, 읍천리
-블루보틀|bluebottle, 테라로사, 프릳츠, 아티제|artisee, 팀홀튼|timhortons, 만랩커피, 셀렉토커피, 토프레소, 요거프레소, 카페게이트, 디저트39
+블루보틀|bluebottle, 테라로사, 프릳츠, 아티제|artisee|보나비, 팀홀튼|timhortons, 만랩커피, 셀렉토커피, 토프레소, 요거프레소, 카페게이트, 디저트39
 공차|gongcha, 팔공티, 아마스빈, 차얌, 쥬씨, 스무디킹, 잠바주스, 오설록, 설빙, 요아정|요거트아이스크림의정석, 백미당, 나뚜루, 하겐다즈
-배스킨라빈스|베스킨라빈스|배스킨|baskinrobbins|비알코리아배스킨, 던킨|던킨도너츠|dunkin|비알코리아던킨, 비알코리아, 크리스피크림|krispykreme
+배스킨라빈스|베스킨라빈스|배스킨|baskinrobbins, 던킨|던킨도너츠|dunkin, 비알코리아, 크리스피크림|krispykreme
 파리바게뜨|파리바게트|parisbaguette, 파리크라상, 뚜레쥬르|touslesjours, 성심당, 이성당, 삼송빵집, 런던베이글뮤지엄|런던베이글, 노티드
 브레댄코, 곤트란쉐리에, 아우어베이커리, 앤티앤스, 와플대학, 홍루이젠, 복호두, 코코호도, 고디바|godiva, 빚은
 `
