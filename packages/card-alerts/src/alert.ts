@@ -31,6 +31,8 @@ export interface ParsedPayment {
   isPartial: boolean
   /** Months; null for a single payment. */
   installments: number | null
+  /** Whether it says 일시불. An alert that names no plan has neither this nor months. */
+  isLumpSum: boolean
   /** The card's total or the account's balance, which tells two like payments apart. */
   runningTotal: number | null
   /** `owed` for 누적 and `balance` for what is left, like 잔액; null with no total. */

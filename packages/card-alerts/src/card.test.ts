@@ -1,5 +1,5 @@
 import { describe, expect, it } from 'vitest'
-import { areDifferentCards, cardName, cardOf, isWalletAlert } from './card'
+import { areDifferentCards, cardName, cardOf, isCheckCard, isWalletAlert } from './card'
 import { KNOWN_APPS } from './known-apps'
 import { parseCardAlert } from './parse-card-alert'
 import { KAKAOTALK, SMS } from './testing/layouts'
@@ -74,4 +74,13 @@ it.each([
   ['com.kbcard.cxh.appcard', 'KB Pay', false],
 ])('takes %s with %j for a wallet: %s', (packageName, label, isWallet) => {
   expect(isWalletAlert(packageName, label)).toBe(isWallet)
+})
+
+it.each([
+  ['우리(6402)체크승인\n한*결님\n14,200원\n04/02 12:41\n느린커피', '우리체크(6402)', true],
+  ['NH카드4*1*승인\n한*결\n14,200원 체크\n04/02 12:41\n느린커피', 'NH체크4*1*', true],
+  ['우리(6402)승인\n한*결님\n14,200원\n04/02 12:41\n체크무늬 양복점', '우리(6402)', false],
+])('tells a check card in %j', (text, label, isCheck) => {
+  const { cardLabel } = parseCardAlert({ packageName: SMS, title: '', text, postedAt: '' })
+  expect([cardLabel, isCheckCard(cardLabel)]).toEqual([label, isCheck])
 })

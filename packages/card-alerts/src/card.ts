@@ -47,6 +47,11 @@ export function isWalletAlert(packageName: string, cardLabel: string): boolean {
   return A_WALLET.test(cardLabel) && issuerIn(cardLabel) === null
 }
 
+/** A check card pays from an account at once, so its payments are in no 누적. */
+export function isCheckCard(cardLabel: string): boolean {
+  return /체크|직불|check|debit/i.test(cardLabel)
+}
+
 /** Reads an alert's card label, or a text from `cardName`. */
 export function cardOf(cardLabel: string, packageName = ''): Card {
   const label = cardLabel.normalize('NFKC').trim()

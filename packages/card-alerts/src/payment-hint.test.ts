@@ -1,7 +1,7 @@
 import { expect, it } from 'vitest'
-import { PAYMENT_HINT } from './payment-hint'
+import { MESSAGE_HINT } from './payment-hint'
 
-const hint = new RegExp(PAYMENT_HINT)
+const hint = new RegExp(MESSAGE_HINT)
 
 it.each([
   '누나\n저녁 7시에 보자',

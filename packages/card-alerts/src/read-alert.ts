@@ -11,6 +11,7 @@ import { findMerchant } from './fields/merchant'
 import { takeRunningTotal, takeSideFigures, type RunningTotal } from './fields/side-figures'
 import { takeTime, type StatedTime } from './fields/time'
 import { Sheet } from './sheet'
+import { PAID_WITH } from './vocabulary/status'
 import { hasStatus } from './vocabulary/stock-words'
 import { wordingOf, type Wording } from './wording'
 
@@ -43,11 +44,14 @@ export function readAlert(alert: CardAlert, isTitleTheSender: boolean): Reading 
   const all = fragmentsOf(sheet)
   const fragments = isTitleTheSender ? all.filter(({ start }) => start > sheet.title.length) : all
   const isStatusKnown =
-    sheet.has('installments') || all.some(({ isStock, text }) => isStock && hasStatus(text))
+    sheet.has('installments') ||
+    PAID_WITH.test(sheet.text) ||
+    all.some(({ isStock, text }) => isStock && hasStatus(text))
   const merchant = findMerchant(sheet, fragments, isStatusKnown)
   const others = fragments.filter(
     ({ start, end }) => !merchant || merchant.start >= end || merchant.end <= start,
   )
+  const wording = wordingOf(sheet, others, merchant)
   return {
     sheet,
     time,
@@ -56,7 +60,7 @@ export function readAlert(alert: CardAlert, isTitleTheSender: boolean): Reading 
     foreignAmount,
     installments,
     merchant: merchant?.text ?? '',
-    cardLabel: cardLabelOf(sheet, card, others, isTitleTheSender),
-    wording: wordingOf(sheet, others, merchant),
+    cardLabel: cardLabelOf(sheet, card, others, isTitleTheSender, wording.headline),
+    wording,
   }
 }

@@ -5,10 +5,13 @@ import { APPROVES, TRANSIT } from './vocabulary/status'
 import { isIssuerName } from './vocabulary/stock-words'
 
 const FIRST_BRACKET = /\[([^\]\n]{1,30})\]/
+/** Like `신한카드 승인` or `부천페이 승인`, as a text's first words. */
+const OPENS_WITH_CARD =
+  /^.*\n[가-힣A-Z]{2,8}(?:카드|체크|페이)[\d*() ]{0,7}(?:해외|부분|매출)?(?:승인|취소)+ /
 /** A friend can be saved as `하나` or `우리`. */
 const SHORTEST_SIGNATURE = 3
 
-/** Fields that people do not write to each other. The time of day counts as one more. */
+/** Fields that people do not write to each other. The time of day and a bank's name count too. */
 const MARKS: readonly Role[] = ['card', 'number', 'total', 'holder', 'installments']
 const MARKS_WITH_AN_ACCOUNT = 2
 const MARKS_WITHOUT_ONE = 3
@@ -21,14 +24,27 @@ function isSigned({ sheet, merchant }: Reading): boolean {
   return isTitleAnIssuer || isHeaderAnIssuer || (sheet.has('card') && TRANSIT.test(merchant))
 }
 
+function countMarks({ sheet, time, cardLabel }: Reading): number {
+  const others = [
+    time.clock,
+    cardLabel !== '' && cardLabel !== sheet.title && !sheet.has('card', 'number'),
+  ]
+  return MARKS.filter((role) => sheet.has(role)).length + others.filter(Boolean).length
+}
+
+export function isChat(reading: Reading): boolean {
+  return CHAT.test(reading.sheet.text) && countMarks(reading) < MARKS_WITH_AN_ACCOUNT
+}
+
 /** Whether a message has the marks of an issuer's alert, which a friend's or a shop's lacks. */
 export function isFromIssuer(reading: Reading): boolean {
-  const { sheet, time, wording } = reading
+  const { sheet, wording } = reading
   if (isSigned(reading)) return true
   if (CHAT.test(wording.all)) return false
 
-  const marks = MARKS.filter((role) => sheet.has(role)).length + (time.clock ? 1 : 0)
+  const marks = countMarks(reading)
   if (CHAT.test(sheet.text) || ORDER_NOTICE.test(sheet.text)) return marks >= MARKS_OF_A_FULL_SLIP
+  if (OPENS_WITH_CARD.test(sheet.text)) return true
   const namesAccount =
     sheet.has('card', 'number', 'total') || (sheet.has('holder') && APPROVES.test(wording.headline))
   return marks >= (namesAccount ? MARKS_WITH_AN_ACCOUNT : MARKS_WITHOUT_ONE)

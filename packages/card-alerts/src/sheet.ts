@@ -4,6 +4,7 @@ export type Role =
   | 'time'
   | 'total'
   | 'side-figure'
+  | 'product'
   | 'amount'
   | 'installments'
   | 'holder'
@@ -29,6 +30,12 @@ export const NEARBY = 16
 const INVISIBLE = /[\p{Cf}\p{Co}]|\uFE0F|(?!\s)\p{Cc}/gu
 const CARRIER_MARK = /[[(](?:Web|웹|국외|국제|해외) ?발신[\])]|^FW>|^\(재전송\)/gi
 
+/** Fills a name up to a fixed width, before the issuer's next words. */
+const PADDING = /(?<=[A-Za-z]) {4,}(?=[가-힣])/g
+
+/** A sentence after the payment's own is a note, like a line below it. */
+const SENTENCE_BREAK = /((?:[어에예]요|니다)[.!]) /g
+
 function tidy(raw: string): string {
   return raw
     .slice(0, MAX_ALERT_LENGTH)
@@ -36,6 +43,8 @@ function tidy(raw: string): string {
     .slice(0, MAX_ALERT_LENGTH)
     .replace(INVISIBLE, '')
     .replace(CARRIER_MARK, '')
+    .replace(PADDING, '\n')
+    .replace(SENTENCE_BREAK, '$1\n')
     .replace(/\s+/g, (gap) => (/[\r\n]/.test(gap) ? '\n' : ' '))
     .trim()
 }

@@ -1,4 +1,4 @@
-import type { Fragment } from './fields/fragments'
+import { isSentence, type Fragment } from './fields/fragments'
 import type { Role, Sheet, Span } from './sheet'
 import { hasStatus } from './vocabulary/stock-words'
 
@@ -16,6 +16,7 @@ const WORDS = /[가-힣A-Za-z]+/g
 const LABELLED_ASIDES: ReadonlySet<Role | undefined> = new Set<Role>([
   'total',
   'side-figure',
+  'product',
   'merchant-label',
 ])
 
@@ -25,6 +26,15 @@ function without(text: string, spans: readonly Span[]): string {
     kept += text.slice(kept.length, start) + BLANK.repeat(end - start)
   }
   return kept + text.slice(kept.length)
+}
+
+/** Text below the payment, or a sentence after its time of day, where a slip ends. */
+function isNote(
+  sheet: Sheet,
+  { text, start, previous, isStock, isBelowAmount }: Fragment,
+): boolean {
+  const followsSlip = previous === 'time' && start > sheet.indexOf('amount') && isSentence(text)
+  return !isStock && (isBelowAmount || (followsSlip && sheet.text.includes(':')))
 }
 
 export function wordingOf(
@@ -37,7 +47,7 @@ export function wordingOf(
     (word, index: number) =>
       LABELLED_ASIDES.has(sheet.roleAt(index)) ? BLANK.repeat(word.length) : word,
   )
-  const notes = others.filter(({ isBelowAmount, isStock }) => isBelowAmount && !isStock)
+  const notes = others.filter((fragment) => isNote(sheet, fragment))
   const footnotes = notes.filter(({ isInFootnote }) => isInFootnote)
   const invitations = notes.filter(({ isInInvitation }) => isInInvitation)
 

@@ -1,6 +1,7 @@
 import { NEARBY, spanOf, type Sheet, type Span } from '../sheet'
 import { AMOUNT_LABEL, FINAL_LABEL, UNITLESS_LABEL } from '../vocabulary/money'
 import { ABROAD, STATUS } from '../vocabulary/status'
+import { isStockWord } from '../vocabulary/stock-words'
 import { highestScoring, weigh } from './clues'
 import { FIGURE, WON_AFTER, WON_BEFORE, valueOf } from './figure'
 
@@ -9,6 +10,8 @@ export interface WonAmount {
   value: number | undefined
   /** Whether a label or a word like `승인` stands right beside it. */
   isMarked: boolean
+  /** Whether that word is `승인` or `취소`, which a bill's figure never has beside it. */
+  isApproved: boolean
 }
 
 /** A figure that may be won, with the text around it. */
@@ -22,6 +25,8 @@ interface Figure extends Span {
 
 /** The lead that one figure needs over another to be taken for the amount. */
 const CLEAR_LEAD = 2
+/** A text with more is no payment, and comparing each pair would be slow. */
+const MOST_FIGURES = 8
 
 const MARK = `(?:${STATUS}|일시불|\\d{1,2} ?개월)`
 /** Any other Hangul after `원` makes it part of a name, as in `1000원빵집`. */
@@ -41,6 +46,12 @@ const BEFORE_MARK = new RegExp(
   `^${GAP}(?:해외|체크|카드|정상|자동|부분)? ?${MARK}(?! ?시(?![가-힣])|하면|하고)`,
   'i',
 )
+const AFTER_APPROVAL = /(?:승인|취소)[ (]{0,2}$/
+const BEFORE_APPROVAL = /^ ?(?:매출|부분)?(?:승인|취소)/
+const AFTER_CANCEL = /취소[ (]{0,2}$/
+const NEXT_WORD = /^ ([가-힣]+?)(?:에서)?(?![가-힣])/
+const ONE_NAME = /^ [가-힣]{1,8}(?: [가-힣]{1,8}점)? $/
+const DEAREST_NAME = 19_900
 const IN_AN_ASIDE = /\([^()\n]+$/
 
 function figuresIn(sheet: Sheet): Figure[] {
@@ -81,8 +92,27 @@ function score(figure: Figure): number {
     [before.endsWith('\n') && /^(?:\n|$)/.test(after), 3],
     [text.includes(','), 1],
     [/\d{4}/.test(text), -2],
-    [IN_AN_ASIDE.test(before), -4],
+    [AFTER_CANCEL.test(before), 2],
+    [IN_AN_ASIDE.test(before) && !AFTER_FINAL_LABEL.test(before), -4],
   ])
+}
+
+/** Like `3,900원 국밥`: a small round price with a word of its own after it. */
+function mayOpenName({ value, after }: Figure): boolean {
+  if (BEFORE_MARK.test(after)) return false
+  const word = NEXT_WORD.exec(after)?.[1]
+  return value <= DEAREST_NAME && value % 10 === 0 && word !== undefined && !isStockWord(word)
+}
+
+/** A figure is part of a name only when another one can be the amount. */
+function isInName(figure: Figure, figures: readonly Figure[], text: string): boolean {
+  if (!mayOpenName(figure)) return false
+  return figures.some((other) => {
+    if (other.value === figure.value || IN_AN_ASIDE.test(other.before)) return false
+    const between = text.slice(figure.end, other.start)
+    const closesName = ONE_NAME.test(between) && !between.trim().split(' ').some(isStockWord)
+    return closesName || (!isMarked(figure) && !mayOpenName(other))
+  })
 }
 
 export function hasWonFigure(sheet: Sheet): boolean {
@@ -94,8 +124,9 @@ export function hasWonFigure(sheet: Sheet): boolean {
 export function takeAmount(sheet: Sheet): WonAmount | undefined {
   // Abroad, a figure with no unit may be in any currency.
   const isAbroad = sheet.has('amount') || ABROAD.test(sheet.rest)
-  const figures = figuresIn(sheet)
-    .filter((figure) => figure.hasUnit || (!isAbroad && isMoney(figure)))
+  const sums = figuresIn(sheet).filter((figure) => figure.hasUnit || (!isAbroad && isMoney(figure)))
+  const figures = sums
+    .filter((figure) => sums.length > MOST_FIGURES || !isInName(figure, sums, sheet.rest))
     .map((figure) => ({ ...figure, score: score(figure) }))
   const best = highestScoring(figures)
   if (!best) return undefined
@@ -104,5 +135,9 @@ export function takeAmount(sheet: Sheet): WonAmount | undefined {
     ({ value, score }) => value !== best.value && best.score - score < CLEAR_LEAD,
   )
   sheet.take('amount', isContested ? figures : figures.filter(({ value }) => value === best.value))
-  return { value: isContested ? undefined : best.value, isMarked: isMarked(best) }
+  return {
+    value: isContested ? undefined : best.value,
+    isMarked: isMarked(best),
+    isApproved: AFTER_APPROVAL.test(best.before) || BEFORE_APPROVAL.test(best.after),
+  }
 }

@@ -1,4 +1,4 @@
-import { issuerIn } from '../card'
+import { isCheckCard, issuerIn } from '../card'
 import type { Sheet, Span } from '../sheet'
 import { ISSUER } from '../vocabulary/issuers'
 import { isIssuerName } from '../vocabulary/stock-words'
@@ -11,6 +11,7 @@ const SIGNATURE = new RegExp(
   `\\n(?:RE:)?(${ISSUER})(?=[ ,]{0,2}\\uE000|해외| 카드| ?[입출]금)`,
   'y',
 )
+const HEADING_WORDS = / ?(?:사용|이용|승인|결제|알림|안내).*/
 const HAS_DIGITS = /[\d*]{4}\)?$|\([\d*]{3}\)$/
 /** Where a card's digits stand when they are not beside its name. */
 const DIGITS_APART = [
@@ -21,6 +22,8 @@ const DIGITS_APART = [
   // [삼성카드]8814
   /(?:카드\]|승인|취소) ?([\d*]{4})(?!\S)/,
 ]
+/** Like `우리(6402)체크승인` or `14,200원 체크`. */
+const SAYS_CHECK = /체크(?:카드)?(?:\.?승인|출금|취소|(?![가-힣]))/
 const NAMES_A_CARD = /카드|체크|신용|일시불|개월|승인/
 
 /** The card's name with its product words, as in `현대카드 the Red` or `LOCA 365(5*4*)`. */
@@ -49,7 +52,8 @@ function senderOf(sheet: Sheet, isMessage: boolean): string {
   SIGNATURE.lastIndex = sheet.title.length
   const bracket = FIRST_BRACKET.exec(sheet.text)?.[1] ?? ''
   const names = [SIGNATURE.exec(sheet.rest)?.[1] ?? '', bracket, isMessage ? sheet.title : '']
-  return names.find((name) => name !== '카드영수증' && isIssuerName(name)) ?? ''
+  const sender = names.find((name) => name !== '카드영수증' && isIssuerName(name))
+  return sender?.replace(HEADING_WORDS, '') ?? ''
 }
 
 function digitsApart(sheet: Sheet): string | undefined {
@@ -60,16 +64,22 @@ function digitsApart(sheet: Sheet): string | undefined {
   })?.[1]
 }
 
+function withCheck(label: string): string {
+  return label.replace(/(?:카드)? ?(\(?[\d*]{3,4}\)?)?$/, '체크$1')
+}
+
 /** Gathers what an alert says of its card, so that the label alone tells the issuer and digits. */
 export function cardLabelOf(
   sheet: Sheet,
   card: Span | undefined,
   others: readonly Fragment[],
   isMessage: boolean,
+  wording: string,
 ): string {
   const name = nameOf(sheet, card, others)
   const sender = issuerIn(name) === null ? senderOf(sheet, isMessage) : ''
   const label = name.includes(sender) ? name : `${sender} ${name}`.trim()
   const digits = HAS_DIGITS.test(name) ? undefined : digitsApart(sheet)
-  return digits ? `${label || '카드'}(${digits})` : label
+  const whole = digits ? `${label || '카드'}(${digits})` : label
+  return !isCheckCard(whole) && SAYS_CHECK.test(wording) ? withCheck(whole) : whole
 }

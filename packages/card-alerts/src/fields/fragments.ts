@@ -11,6 +11,8 @@ export interface Fragment extends Span {
   previous: Role | undefined
   next: Role | undefined
   isStock: boolean
+  /** Whether the alert is in Korean, so that English words are not the issuer's. */
+  isAmidKorean: boolean
   /** Whether its line is a sentence. */
   isInProse: boolean
   /** Whether its line comes after the one with the amount. */
@@ -46,6 +48,7 @@ function nearestRole(sheet: Sheet, from: number, step: 1 | -1): Role | undefined
 
 export function fragmentsOf(sheet: Sheet): Fragment[] {
   const amountAt = sheet.indexOf('amount')
+  const isAmidKorean = /[가-힣]/.test(sheet.text)
   return sheet.find(LINES).flatMap((line) => {
     const { start: lineStart, end: lineEnd } = spanOf(line)
     const original = sheet.text.slice(lineStart, lineEnd)
@@ -67,6 +70,7 @@ export function fragmentsOf(sheet: Sheet): Fragment[] {
           previous: nearestRole(sheet, start - 1, -1),
           next: nearestRole(sheet, end, 1),
           isStock: isStock(text),
+          isAmidKorean,
           isInProse,
           isBelowAmount,
           isInFootnote,

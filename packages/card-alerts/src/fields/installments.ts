@@ -13,9 +13,9 @@ const PATTERNS = [
   `${MONTHS}[- ](?:months?|install?ments)\\b`,
 ].map((pattern) => new RegExp(pattern))
 
-/** Takes the payment plan, and returns its months if there are several. */
+/** Takes the payment plan, and returns its months: 1 for a single payment, null if it names none. */
 export function takeInstallments(sheet: Sheet): number | null {
-  if (sheet.takeAll('installments', SINGLE_PAYMENT).length > 0) return null
+  if (sheet.takeAll('installments', SINGLE_PAYMENT).length > 0) return 1
   const months = Number(sheet.takeFirst('installments', PATTERNS)?.groups?.months)
-  return months > 1 ? months : null
+  return Number.isNaN(months) ? null : Math.max(months, 1)
 }

@@ -1,13 +1,21 @@
 import { spanOf, type Sheet } from '../sheet'
 import { WORD_START } from '../vocabulary/any-of'
+import { WALLET } from '../vocabulary/issuers'
 import { LOOSE_MERCHANT_LABEL, MERCHANT_LABEL, OTHER_LABEL } from '../vocabulary/labels'
 import { ABROAD, STATUS } from '../vocabulary/status'
-import { isIssuerName, isStock } from '../vocabulary/stock-words'
+import { isEvent, isIssuerName, isStock } from '../vocabulary/stock-words'
 
-const LINK = /(?:https?:\/\/|www\.[a-z\d.-]{1,40}\/)\S{1,200}/g
+/** A bare `.com/` is left alone, since `apple.com/bill` is a merchant. */
+const LINK =
+  /(?:https?:\/\/|www\.[a-z\d.-]{1,40}\/|\b[a-z][a-z\d.]{0,24}\.(?:me|ly|kr|im)\/)\S{1,200}/g
+/** A wallet quotes what was bought. */
+const PRODUCT = /['‘"“][^'’"”\n]{1,60}['’"”](?! ?에)/g
+const WALLET_HEADER = new RegExp(`\\[${WALLET}\\]`, 'i')
+/** Like the first word of `자동이체(관리비)`. */
+const WORD_BEFORE_BRACKET = /(?<![^\s\]\uE000])[가-힣]{2,8}(?=\((?![주유]\)))/g
 const COLON = '(?: ?[:\\])] ?| |(?=\\n))'
 const MERCHANT_LABELS = new RegExp(
-  `${WORD_START}(?:${MERCHANT_LABEL}${COLON}|${LOOSE_MERCHANT_LABEL} ?: ?)|(?<=\\uE000 (?:[a-z]{2,10} ){0,2})(?:at|to|from) `,
+  `${WORD_START}(?:${MERCHANT_LABEL}${COLON}|${LOOSE_MERCHANT_LABEL} ?: ?)|(?<=\\uE000 (?:[a-z]{2,10} ){0,2})(?:at|to|from|by) `,
   'g',
 )
 const ENGLISH_LABEL = /^(?:Merchant|Store|Where) ?: ?/gm
@@ -29,6 +37,7 @@ const DIVIDERS = /[|│⎸║・→▶►☞※■●◆]| [/·•\u119E>]+(?= )
 /** Takes labels, headers and punctuation that set fields apart, which shows where a name ends. */
 export function takeMarkup(sheet: Sheet): void {
   sheet.takeAll('stock', LINK)
+  if (WALLET_HEADER.test(sheet.text)) sheet.takeAll('product', PRODUCT)
   sheet.takeAll('merchant-label', MERCHANT_LABELS)
   sheet.takeAll('merchant-label', ENGLISH_LABEL)
   sheet.takeAll('other-label', OTHER_LABELS)
@@ -39,5 +48,7 @@ export function takeMarkup(sheet: Sheet): void {
     .find(BRACKETS)
     .filter(([text]) => isStock(text) || isIssuerName(text) || /\uE000/.test(text))
   sheet.take('stock', headers.map(spanOf))
+  const events = sheet.find(WORD_BEFORE_BRACKET).filter(([word]) => isEvent(word) && isStock(word))
+  sheet.take('stock', events.map(spanOf))
   sheet.takeAll('divider', DIVIDERS)
 }

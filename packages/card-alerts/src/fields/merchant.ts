@@ -3,7 +3,7 @@ import { spanOf, type Sheet } from '../sheet'
 import { WALLET } from '../vocabulary/issuers'
 import { NOTICE, OFFER } from '../vocabulary/noise'
 import { TRANSIT } from '../vocabulary/status'
-import { hasStatus, isIssuerName } from '../vocabulary/stock-words'
+import { hasStatus, isEvent, isIssuerName } from '../vocabulary/stock-words'
 import { highestScoring, weigh } from './clues'
 import { isSentence, type Fragment } from './fragments'
 import { LONGEST_NAME, trimName, type Name } from './trim-name'
@@ -31,12 +31,12 @@ function canBeName({ text }: Name, fragment: Fragment, layout: Layout): boolean 
   if (merchantKey(text) === '' || A_COUNT.test(text) || left === 'other-label') return false
   if (previous === 'merchant-label') return true
   if (AN_ACCOUNT.test(text)) return false
-  if (NOTICE.test(text) || (fragment.isInInvitation && right !== 'place-particle')) return false
+  const isPlaced = right === 'place-particle' || (left === 'time' && !hasStatus(text))
+  if (!isPlaced && (NOTICE.test(text) || fragment.isInInvitation)) return false
   if (left === 'card' && next === 'holder') return false
   if (fragment.isStock) return previous === 'time' && A_NUMERIC_NAME.test(text)
   // A shop can be called `또오세요`, but is believed only where a name is sure to stand.
-  if (isSentence(text))
-    return !hasStatus(text) && (previous === 'time' || right === 'place-particle')
+  if (isSentence(text)) return !isEvent(text) && (previous === 'time' || right === 'place-particle')
   if (!isIssuerName(text) || (A_WALLET.test(text) && layout.hasCard)) return true
   // Above the payment, an issuer's name says who sent the alert.
   return (
@@ -67,6 +67,7 @@ function score({ text, end }: Name, fragment: Fragment, layout: Layout): number 
     [left === undefined && (right === 'side-figure' || right === 'total'), -2],
     [touchesCard && previous !== 'time', -3],
     [isProductName, -4],
+    [A_NUMERIC_NAME.test(text), -4],
     [previous === 'other-label', -3],
     [CARD_OR_ACCOUNT.test(text), -3],
     [BRACKETED.test(fragment.text) && !text.startsWith('('), -3],

@@ -21,7 +21,7 @@ const NOT_PAID = '(?! ?원?[을이]? ?(?:결제|승인)(?! ?(?:시|예정|금액
 /** Like `총누적482,300원` or `잔액 211,040`. */
 const TOTAL = new RegExp(
   `(?:${WORD_START}(?:${TOTAL_PREFIX} ?){0,2}${TOTAL_LABEL}|총?누[적계]|잔액)${TAIL}[ :\\n]{0,3}\\[?` +
-    `(?:${FOREIGN}|${ROUND_FIGURE}|${WON_BEFORE}? ?(?<minus>-)?${FIGURE}\\]?(?:${WON_AFTER}| ?${POINTS}|(?![가-힣A-Za-z])))`,
+    `(?:${FOREIGN}|${ROUND_FIGURE}|${WON_BEFORE}? ?(?<minus>-)?${FIGURE}\\]?(?:${WON_AFTER}| ?${POINTS}|(?<cut>,\\d{0,2}\\.{3}|,$|\\.{3})|(?![가-힣A-Za-z])))`,
   'gi',
 )
 
@@ -42,6 +42,13 @@ const FIGURE_THEN_LABEL = new RegExp(
 
 /** Like `510원/할인예정`. */
 const FIGURE_SLASH_LABEL = new RegExp(`${FIGURE}원/${SIDE_LABEL}예정`, 'g')
+/** Like `(온누리상품권 2,900원 사용)` after the amount: how a part of it was paid. */
+const PART_PAID = /\((?<=\d ?원[^]{0,80})[^()\n]{1,20}\d ?원 ?(?:사용|차감|적립|할인|포함|지원)\)/g
+/** Like the `강릉페이 추가형` before `인센티브`, on the shop's own line. */
+const SCHEME =
+  /(?<=\S )[가-힣]{2,8}(?:페이|화폐|상품권)\S{0,10} (?:[가-힣]{2}형 )?(?=인센티브|총 보유)/g
+/** Like `다음 결제일은 5월 2일이에요`, below a subscription's payment. */
+const NEXT_PAYMENT = /다음 (?<=\d ?원[^]{0,80}\n[^가-힣]{0,3}다음 )(?:결제|청구).*/g
 const ADVERT_TAIL = /[([]광고[)\]].*/g
 /** Like `0.7% 할인`. */
 const RATE = new RegExp(`[\\d.]{1,5}% ?${SIDE_LABEL}[가-힣]{0,4}`, 'g')
@@ -60,9 +67,10 @@ export interface RunningTotal {
  * month's spending starts again on the 1st, so it is neither.
  */
 export function takeRunningTotal(sheet: Sheet): RunningTotal | undefined {
+  sheet.takeAll('side-figure', SCHEME)
   const totals = sheet
     .takeAll('total', TOTAL)
-    .filter((match) => match.groups?.figure && !NOT_WON.test(match[0]))
+    .filter((match) => match.groups?.figure && !match.groups.cut && !NOT_WON.test(match[0]))
   const owed = totals.find(([text]) => OWED.test(text))
   const total = owed ?? totals.find(([text]) => BALANCE.test(text))
   if (!total) return undefined
@@ -73,6 +81,8 @@ export function takeRunningTotal(sheet: Sheet): RunningTotal | undefined {
 /** Takes discounts, points, fees and the like, so that none is read as the amount. */
 export function takeSideFigures(sheet: Sheet): void {
   sheet.takeAll('side-figure', ADVERT_TAIL)
+  sheet.takeAll('side-figure', NEXT_PAYMENT)
+  sheet.takeAll('side-figure', PART_PAID)
   sheet.takeAll('side-figure', FIGURE_SLASH_LABEL)
   sheet.takeAll('side-figure', LABEL_THEN_FIGURE)
   sheet.takeAll('side-figure', FIGURE_THEN_LABEL)

@@ -35,7 +35,7 @@ const DATE_AND_CLOCK = new RegExp(
   'g',
 )
 const LONE_CLOCK = new RegExp(`(?<![\\d:])${CLOCK}(?!\\d)`)
-const BEFORE_DUE_DATE = /(?:예정일|~)[ :]{0,3}$/
+const BEFORE_DUE_DATE = /(?:예정일|다음 결제일은?|~)[ :]{0,3}$/
 const AFTER_DUE_DATE = /^ ?(?:(?:결제|출금|입금|환불) ?예정|기준|까지|부터)/
 const BEFORE_PURCHASE_DATE =
   /(?<!\d ?|[가-힣])원 ?(?:거래|승인|결제|매출) ?(?:일[시자]?)?[ :]{0,3}$/

@@ -1,5 +1,5 @@
 import type { Span } from '../sheet'
-import { hasOtherEvent, hasStatus, isIssuerName, isStockWord } from '../vocabulary/stock-words'
+import { isEvent, isIssuerName, isStockWord } from '../vocabulary/stock-words'
 import type { Fragment } from './fragments'
 
 export interface Name extends Span {
@@ -13,13 +13,16 @@ export const LONGEST_NAME = 100
 const WORDS = / (?![^[\]]{0,30}\])/
 const NO_CONTENT = /^[^\p{L}\d(&]*$/u
 /** `체크카드출금` or `[승인]` is wording wherever it stands. */
-const COMPOUND = /[가-힣]{4}|[[(]/
-const CARD_KIND = /^\(?(?:체크|신용|할부|체크카드|신용카드|접수)\)?$/
-const CLOSES_STATUS = /완료|안내|알림|내역|니다|어요/
+const COMPOUND = /[가-힣]{4}|[[(]|건$/
+const CARD_KIND = /^\(?(?:체크|신용|할부|체크카드|신용카드|접수|공동CMS출?)\)?$/
+const CLOSES_STATUS = /완료|안내|알림|내역|영수증|니다|어요/
 /** Billers end their own names with these. */
 const BILLER_SUFFIX = /^(?:자동|정기|간편|온라인|인터넷|모바일)(?:결제|납부|이체)$/
 /** In a sentence, what comes up to one of these says how or when, not where. */
 const CONNECTIVE = /^(?:.+(?:하여|해서|카드로|페이로|머니로|포인트로|님이)|방금|오늘|어제)$/
+
+const CAPITALISED = /^\(?[A-Z][a-z]+$/
+const ENGLISH_REPORT = /^\(?(?:Cancell|Canceled|Refunded|Approv|Declined|Paid)/
 
 const OPENS_FIELD = /[([,:-]$/
 const CLOSES_FIELD = /^(?:[),.:\]-]{1,3}|[*·•] )/
@@ -27,8 +30,10 @@ const FULL_STOP = /(?<!\b(?:inc|co|ltd|corp))[.,]$/i
 /** `(한빛가스)` loses its brackets, as does one cut short; `(주)한빛(강남)` keeps them. */
 const WRAPPED = /^\((?![^()]*\).|.\)$)(.+?)\)?$|^\[([^\]]+)\]$|^['"‘“](.+)['"’”]$/
 
-function isEvent(word: string): boolean {
-  return hasStatus(word) || hasOtherEvent(word)
+/** Like `Cancel Culture`, unlike `Cancelled Cafe Bloom` or `cancel Cafe Bloom`. */
+function opensEnglishName(word: string, next = ''): boolean {
+  const isOwnWord = /^[A-Z]/.test(next) && !isStockWord(next)
+  return isOwnWord && CAPITALISED.test(word) && !ENGLISH_REPORT.test(word)
 }
 
 function isFiller(word: string): boolean {
@@ -41,10 +46,12 @@ function leadingWords(
   fragment: Fragment,
   isStatusKnown: boolean,
 ): number {
+  const mayBeEnglishName = isStatusKnown || fragment.isAmidKorean
   const followsHeader = fragment.left !== undefined && fragment.left !== 'time'
   const isLabelled = fragment.left === 'merchant-label'
   let count = 0
   for (const [index, word] of words.entries()) {
+    if (mayBeEnglishName && opensEnglishName(word, words[index + 1])) break
     const isStatus = isEvent(word) && (!isStatusKnown || followsHeader || COMPOUND.test(word))
     if (!isFiller(word) && (isStatusKnown || !isIssuerName(word))) break
     const isWording = isStatus || CARD_KIND.test(word) || (count > 0 && CLOSES_STATUS.test(word))
@@ -79,6 +86,9 @@ function withoutEdgePunctuation({ text, right }: Fragment): string {
  */
 export function trimName(fragment: Fragment, isStatusKnown: boolean): Name {
   const words = withoutEdgePunctuation(fragment).split(WORDS)
+  // In `워터월드 페이스페이 2,000원 할인`, the wallet gave the discount.
+  if (fragment.right === 'side-figure' && words.length > 1 && isIssuerName(words.at(-1) ?? ''))
+    words.pop()
   const trailing = trailingWords(words, isStatusKnown || fragment.right !== 'amount')
   const head = words.slice(0, words.length - trailing)
   const kept = head.slice(leadingWords(head, fragment, isStatusKnown))

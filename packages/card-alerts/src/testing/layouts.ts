@@ -12,13 +12,17 @@ interface Slip {
 
 export interface Layout {
   name: string
-  kind: 'approval' | 'cancel'
+  kind: 'approval' | 'cancel' | 'debit'
   cardLabel: string
   fill: (slip: Slip) => readonly [packageName: string, title: string, text: string]
 }
 
 function approval(name: string, cardLabel: string, fill: Layout['fill']): Layout {
   return { name, kind: 'approval', cardLabel, fill }
+}
+
+function debit(name: string, cardLabel: string, fill: Layout['fill']): Layout {
+  return { name, kind: 'debit', cardLabel, fill }
 }
 
 function cancel(name: string, cardLabel: string, fill: Layout['fill']): Layout {
@@ -43,14 +47,22 @@ export const LAYOUTS: readonly Layout[] = [
   approval('advert below', '삼성8814', (s) => [SMS, '', `삼성8814승인 ${s.holder}\n${s.won}원 일시불\n04/02 12:41 ${s.shop}\n(광고) 카드론 최대 30,000원 할인`]),
   approval('automatic payment', '삼성카드(8814)', (s) => [SMS, '', `[삼성카드]8814\n자동결제 04/02접수\n${s.shop}\n${s.won}원`]),
   approval('won abroad', '현대카드', (s) => [SMS, '', `[현대카드] 해외승인\n${s.holder}님\n04/02 12:41\nKRW ${s.won}.00\n${s.shop}`]),
-  approval('bank, no unit', 'KB', (s) => [SMS, '', `[KB]04/02 12:41\n604210**118\n${s.shop}\n체크카드출금\n${s.won}\n잔액${s.total}`]),
-  approval('bank, shop in brackets', '농협', (s) => [SMS, '', `농협04/02 12:41 312-****-8840-61 체크출금${s.won}원 (${s.shop}) 잔액${s.total}원`]),
+  approval('bank, no unit', 'KB체크', (s) => [SMS, '', `[KB]04/02 12:41\n604210**118\n${s.shop}\n체크카드출금\n${s.won}\n잔액${s.total}`]),
+  approval('bank, shop in brackets', '농협체크', (s) => [SMS, '', `농협04/02 12:41 312-****-8840-61 체크출금${s.won}원 (${s.shop}) 잔액${s.total}원`]),
   approval('wallet, bar', '우리체크', (s) => [CARD_APP, `${s.won}원 결제`, `우리체크 | ${s.shop}(일시불)`]),
   approval('wallet, cashback title', '토스뱅크 체크카드', (s) => [CARD_APP, '52원 캐시백 🎉', `${s.won}원 결제 | ${s.shop}\n잔액 ${s.total}원(토스뱅크 체크카드)`]),
   approval('wallet, shop alone', '', (s) => [CARD_APP, `₩${s.won} 결제 완료`, s.shop]),
   approval('wallet, sentence', '', (s) => [CARD_APP, '결제가 완료되었어요', `${s.shop}에서 ${s.won}원을 결제했어요.`]),
   approval('wallet, points used', '', (s) => [CARD_APP, `${s.won}원 결제 완료`, `포인트 64원을 사용하여 ${s.shop}에서 결제했어요.`]),
   approval('local currency', '강릉사랑상품권', (s) => [CARD_APP, '강릉사랑상품권', `결제 완료 ${s.won}원\n${s.shop}\n인센티브 64원\n총 보유 잔액 ${s.total}원`]),
+  approval('wallet, reward', '', (s) => [CARD_APP, '', `${s.shop}에서 ${s.won}원 결제하고 23원 적립받았어요`]),
+  approval('wallet, product and link', '네이버페이', (s) => [SMS, '', `[네이버페이]결제완료안내 ${s.shop} '[특가] 햇감자 5kg' ${s.won}원 naver.me/Gx4`]),
+  approval('wallet, its own discount', '토스뱅크', (s) => [CARD_APP, `${s.won}원 결제`, `토스뱅크 | ${s.shop} 페이스페이 50원 할인`]),
+  approval('status last', 'KB Pay 체크 3071', (s) => [CARD_APP, 'KB Pay', `[KB Pay 사용 알림] 체크 3071 04/02 12:41 ${s.won}원 ${s.shop} 승인`]),
+  debit('bank, arrow', '', (s) => [CARD_APP, `${s.won}원 출금`, `내 생활 통장 → ${s.shop}`]),
+  debit('bank, payee first', '', (s) => [CARD_APP, '입출금알림', `[출금] ${s.shop} ${s.won}원 1002-884-061***계좌 잔액 ${s.total}원 04/02 12:41`]),
+  debit('bank, payee last', '우리', (s) => [SMS, '', `우리 04/02 12:41\n*884061\n출금 ${s.won}원\n${s.shop}\n잔액 ${s.total}원`]),
+  cancel('refund as a deposit', '체크', (s) => [CARD_APP, `입금 ${s.won}원`, `${s.holder}님 04/02 12:41 604210-**-***118 ${s.shop} 체크카드취소 ${s.won} 잔액${s.total}`]),
   cancel('English cancel', 'Hana Card', (s) => [CARD_APP, 'Payment cancelled', `[Hana Card] ${s.won} KRW ${s.shop} 04/02 12:41`]),
   cancel('cancel with a minus', '삼성8814', (s) => [SMS, '', `삼성8814취소 ${s.holder}\n-${s.won}원 일시불\n04/02 12:41 ${s.shop}`]),
   cancel('cancel after the shop', 'KB국민체크(3*7*)', (s) => [SMS, '', `KB국민체크(3*7*)\n${s.holder}님\n04/02 12:41\n${s.won}원\n${s.shop} 취소`]),

@@ -3,7 +3,7 @@ import { anyOf } from './any-of'
 /** Before the card's total or the account's balance. */
 export const TOTAL_LABEL = anyOf(`
   누적 누계 잔액 잔고 잔여 남은_(?:금액|돈|한도|잔액) (?:출금|인출|지급|사용|이용|결제)_가능 가용 한도
-  (?:이번_달|이달|당월|금월|월간|오늘)_(?:총|사용|이용|소비|지출|쓴_돈) 총_(?:사용|이용) 보유
+  (?:이번_달|이달|당월|금월|월간|오늘)_(?:총|사용|이용|소비|지출|쓴_돈) [총월]_(?:사용|이용) 이번_달 보유
   결제_예정_금?액 청구_예정_금?액 balance bal\\.? available (?<=\\uE000.)total total_spent limit
 `)
 
@@ -17,7 +17,7 @@ export const TOTAL_PREFIX = anyOf(`
 export const SIDE_LABEL = anyOf(`
   할인 즉시할인 청구할인 적립 캐시백 캐쉬백 페이백 포인트 포인트리 마일리지 머니적립 인센티브 혜택 쿠폰 리워드 환급
   수수료 부가세 봉사료 공급가액? 배송비 충전금 지원금 정책수당 소득공제 절약 환율 최대 최소 실적 보너스
-  (?:주문|상품|판매)_금액 원거래 원승인 원결제 기승인 정가 discount cashback points? fee rewards? saved
+  (?:주문|상품|판매)_금액 (?:변경된|취소_후)_결제_금액 원거래 원승인 원결제 기승인 정가 discount cashback points? fee rewards? saved
 `)
 
 /** Joined to the front of such a label, as in `잔여포인트` or `M포인트`. */

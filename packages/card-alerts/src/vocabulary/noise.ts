@@ -17,13 +17,19 @@ export const CREDIT_NEWS = phrases(
   '대출 현금_서비스 카드론 한도(?:[가를]|_(?:조정|상향|변경|안내))',
 )
 
-/** Korean law makes an advert say so at its start. */
-export const ADVERT = /^(?:.{0,40}\n)?(?:\[[^\]\n]{1,20}\] ?)?[([] ?(?:광고|AD) ?[)\]]/
+/** Korean law makes an advert say so, and how to refuse more. */
+export const ADVERT = /[([] ?(?:광고|AD) ?[)\]]|수신 ?거부/
+
+/** Says that all above it was an advert, unlike a mark that opens one below a payment. */
+export const CLOSES_AS_ADVERT = /[([] ?(?:광고|AD) ?[)\]](?:[^가-힣]*|.{0,12}수신 ?거부.*)$/
+
+/** An advert that says so first is nothing else, while a payment may carry one below it. */
+export const OPENS_AS_ADVERT = /^(?:.{0,40}\n)?(?:\[[^\]\n]{1,20}\] ?)?[([] ?(?:광고|AD) ?[)\]]/
 
 /** Money that is yet to move. */
 export const UPCOMING = phrases(`
   (?:결제|출금|납부|청구|이체|인출|승인)(?:[이가]|_[될할])?_예정 (?:결제|출금|청구)(?:됩니다|돼요|될) 빠져나[가갈]
-  (?:결제|승인|송금|취소)_(?:요청|대기) (?:결제|승인|입금)[을를]?_(?:해_주|진행|하시겠)
+  (?:결제|승인|송금|취소|[을를])_(?:요청|대기) (?:결제|승인|입금)[을를]?_(?:해_주|진행|하시겠)
   (?:결제|납부|입금)_바랍 입력(?:해|하세) 인증[을이] 내일 모레
   upcoming scheduled will_be
 `)
@@ -37,18 +43,21 @@ export const BILL = phrases(`
 
 /** Money that came in, or went to a person, another account or a machine. */
 export const TRANSFER = phrases(`
-  입금 이체 송금 보냈 받았 보내기 충전(?![금소형]|_잔액) 환전 ATM 대출 이자(?![가-힣]) (?<!누)적금 저금 정산
+  입금 (?<!자동_)이체 송금 보냈 (?<!환불_)받았 보내기 충전(?![금소형]|_잔액) 환전 ATM 대출 이자(?![가-힣]) (?<!누)적금 저금 정산
   deposit transfer sent received top-?up \\bRCV\\b \\bDep\\.
 `)
 
 /** Money that left an account and says that it was no purchase. */
 export const NO_PURCHASE = phrases(`
-  (?<!자동_)(?:이체|송금|현금|대출)(?:출금|인출|이자|상환)?(?![가-힣]) ATM CD(?:출금|공동|기) 원리금 (?<!누)적금 청약
-  세이프박스 저금통 →_내\\x20 님(?:에게|께)
+  (?<!자동_)(?:이체|송금|현금|대출)(?:출금|인출|이자|상환)?(?![가-힣]) \\bATM CD(?:출금|공동|기) 원리금 (?:적금|청약)(?![가-힣])
+  청약_저축 세이프박스 저금통 →_내\\x20 님(?:에게|께)
 `)
 
+/** Said of a standing order, when no money has moved. */
+export const ARRANGEMENT = phrases('등록 해지 변경 신청 설정')
+
 export const OFFER = phrases(`
-  광고 수신_거부 이벤트 혜택 쿠폰 할인 적립 캐시백 포인트 당첨 응모 추첨 경품 무이자 특가 프로모션 출석 미션 퀴즈 만보기
+  광고 이벤트 혜택 쿠폰 할인 적립 캐시백 포인트 당첨 응모 추첨 경품 무이자 특가 프로모션 출석 미션 퀴즈 만보기
   보세요 받으세요 받아가 놓치지 누리세요 드려요 드립니다 까요 나요\\? (?:결제|이용|사용)_(?:시(?![가-힣])|하면|하고)
   offer promo coupon reward sale\\b earn
 `)
@@ -56,7 +65,7 @@ export const OFFER = phrases(`
 /** Account, product and market news. */
 export const NEWS = phrases(`
   발급 배송 등록 해지 변경 갱신 재발급 만료 소멸 정지 분실 신청 가입 로그인 인증 점검 약관 업데이트 보안 동의 한도
-  신용_점수 금리 환율 주식(?!회사) 투자 보험 리포트 소비_(?:분석|내역) 실적 예산 주문 예약 선물
+  신용_점수 금리 환율 주식(?!회사) 투자 보험 리포트 소비_(?:분석|내역) 실적 예산 주문 예약 선물 가능
   sign-?in login update added
 `)
 
@@ -67,14 +76,12 @@ export const ORDER_NOTICE = phrases(
 
 /** Marks a heading or a notice. It is never taken for a merchant, where it would go unread. */
 export const NOTICE = phrases(`
-  청구_(?:금액|서|예정) 명세서 (?:결제|이용|카드)_대금 선결제 예산 (?:인증|안내|알림|\\x20총)$
+  청구_(?:금액|서|예정) 명세서 (?:결제|이용|카드)_대금 선결제 (?:예산|인증|안내|알림|\\x20총)$
 `)
 
 /** The carrier's mark on a text sent from abroad. No issuer's is, and most fake approvals are. */
 export const SENT_FROM_ABROAD = /[[(](?:국외|국제) ?발신[\])]/
 
 /** Informal endings and laughter, which no issuer writes. */
-export const CHAT = /[했됐났샀왔갔었았][어다지냐고](?![가-힣])|[\u1100-\u11FF]{2}|부탁/
-
-/** What Android shows a listener in place of text that it takes for a one-time code. */
-export const HIDDEN_BY_ANDROID = phrases('민감한_알림_콘텐츠 sensitive_notification_content')
+export const CHAT =
+  /[했됐났샀왔갔었았](?:[어다지냐고네]|더라|는데)(?![가-힣])|[\u1100-\u11FF]{2}|부탁/

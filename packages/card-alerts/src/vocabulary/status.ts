@@ -9,9 +9,12 @@ export const STATUS = anyOf(`
 
 /** A status word that reports something, unlike `결제금액`, `결제하면` or `이용해`. */
 export const REPORTS = new RegExp(
-  `${STATUS}(?:(?![가-힣])(?! ?(?:금액|시(?![가-힣])|혜택|가능))|[이가을를]? ?(?:완료|취소|승인|정상|되었|됐|했|하였|하셨|됨|내역|알림|안내|접수|출금))`,
+  `승인 ?금액|${STATUS}(?:(?![가-힣])(?! ?(?:금액|시(?![가-힣])|혜택|가능|완료하))|[이가을를]? ?(?:완료(?!하[면고])|취소|승인|정상|되었|됐|했|하였|하셨|됨|내역|알림|안내|접수|출금))`,
   'i',
 )
+
+/** Says that it is done, as no offer does. */
+export const CONFIRMS = /(?:승인|결제|취소|환불)[이가]? ?(?:완료(?!하| ?시)|되었|됐)|취소 ?안내/
 
 /** Google Wallet's whole report: `₩4,500 with Visa ••1234`. */
 export const PAID_WITH = /\bwith .{0,30}[•·*] ?\d{4}/
@@ -25,7 +28,15 @@ export const WAS_CANCELLED = /(?:취소|환불)[이가]? ?(?:완료|처리)?(?:�
 
 export const PARTIAL = /(?:부분|일부) ?(?:승인|결제|매출)? ?(?:취소|환불)|원 중 |partial/i
 
-export const DEBITS = /출금|지급|W\/D/
+export const DEBITS = /출금|인출|자동 ?이체|W\/D|(?<=^|\s)지급 ?\d/
+
+/** A check card's refund reaches the account as a deposit. A credit card's has its own alert. */
+export const CARD_REFUND =
+  /(?:체크|직불|체크 ?카드|승인|결제|출금) ?(?:매출)?(?:취소|환불)|카드 ?취소/
+
+/** Like `결제하고 235원 적립받았어요`, unlike `결제하고 235원 받으세요`. */
+export const PAID_AND_REWARDED =
+  /(?:결제|사용)(?:하고|해서|하여|로) .{0,30}(?:받았|됐|되었|했어|아꼈)/
 
 export const SURELY_BY_CARD = /승인|체크|직불/
 
