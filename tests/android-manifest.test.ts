@@ -176,9 +176,35 @@ test.each([
   },
 )
 
-test("a release is signed with the builder's own key", () => {
-  const [script = ''] = captures(built('app/build.gradle'), /^apply from: '(.+)'\s*$/gm)
-  expect(built(`app/${script}`)).toContain("getByName('release').signingConfig = ownKey")
+describe('the Gradle build', () => {
+  const ownScripts = () =>
+    captures(built('app/build.gradle'), /^apply from: '(.+)'\s*$/gm)
+      .map((script) => built(`app/${script}`))
+      .join()
+
+  test("signs a release with the builder's own key", () => {
+    expect(ownScripts()).toContain("getByName('release').signingConfig = ownKey")
+  })
+
+  test('has 1 GB of Metaspace', () => {
+    const sizes = captures(built('gradle.properties'), /^org\.gradle\.jvmargs=.*Size=(\d+)m/gm)
+    expect(sizes).toEqual(['1024'])
+  })
+
+  test('bundles again after a change to the shared packages', () => {
+    const [workspace = ''] = captures(ownScripts(), /new File\(rootDir, '(.+)'\)/g)
+    const inputs = captures(ownScripts(), /new File\(workspace, '(.+?)'\)/g)
+    expect(inputs).toContain('packages')
+    expect(inputs.filter((path) => !existsSync(join(mobile, 'android', workspace, path)))).toEqual(
+      [],
+    )
+
+    const [tasks = ''] = captures(ownScripts(), /it\.name ==~ \/(.+)\//g)
+    const plugin = 'node_modules/@react-native/gradle-plugin/react-native-gradle-plugin'
+    expect(read(root, plugin, 'src/main/kotlin/com/facebook/react/TaskConfiguration.kt')).toMatch(
+      new RegExp(`tasks.register\\("${tasks}", BundleHermesCTask`),
+    )
+  })
 })
 
 test('a second prebuild over the first changes nothing', () => {

@@ -68,7 +68,7 @@ const config: ExpoConfig = {
     ],
     './plugins/with-card-alert-listener',
     './plugins/with-local-storage',
-    './plugins/with-release-signing',
+    './plugins/with-gradle-build',
   ],
   experiments: { reactCompiler: true },
 }

@@ -1,5 +1,6 @@
 export { appNameOf, useInstalledApps } from './model/apps'
 export { approveApps, hasCapture, stopCapture, useCapture, useCaptureState } from './model/capture'
-export { statusLine } from './model/status-line'
+export { captureProblem, statusLine } from './model/status-line'
 export { CaptureNotice } from './ui/capture-notice'
 export { CaptureOnly } from './ui/capture-only'
+export { CureList } from './ui/cure-list'

@@ -11,6 +11,9 @@ export interface QueuedAlert {
   isMessage: boolean
 }
 
+/** An alert whose text Android took for a one-time code, and did not show the listener. */
+export type HiddenAlert = Pick<QueuedAlert, 'id' | 'packageName' | 'postedAt'>
+
 export interface CaptureStatus {
   /** The user has granted notification access. */
   access: boolean
@@ -20,6 +23,10 @@ export interface CaptureStatus {
   lastAlertAt: string | null
   /** How many alerts found the queue or the disk full, since `forgetMissed`. */
   missed: number
+  /** Oldest first, until they are acknowledged. */
+  hidden: readonly HiddenAlert[]
+  /** Android may stop the listener to save power. */
+  isBatteryLimited: boolean
 }
 
 export interface InstalledApp {
@@ -35,6 +42,7 @@ export interface CardAlertSource {
   status(): Promise<CaptureStatus>
   /** Oldest first. An alert is returned again and again until it is acknowledged. */
   queued(limit: number): Promise<QueuedAlert[]>
+  /** Takes the ids of queued and hidden alerts alike. */
   acknowledge(ids: readonly string[]): Promise<void>
   forgetMissed(): Promise<void>
   /** A nudge says that the queue or the status may have changed. Missed nudges are not replayed. */
@@ -51,7 +59,7 @@ export interface CardAlertSource {
   openAppInfo(): Promise<void>
 }
 
-/** A card app that exists only in the demo, and posts whatever it is given. */
+/** Posts the demo's alerts, in its own name or any other app's that is approved. */
 export interface DemoApp {
   packageName: string
   post(alert: Omit<QueuedAlert, 'id' | 'isMessage'>): void

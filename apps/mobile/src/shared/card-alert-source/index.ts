@@ -1,2 +1,2 @@
-export type { CaptureStatus, CardAlertSource, InstalledApp } from './card-alert-source'
+export type { CaptureStatus, CardAlertSource, HiddenAlert, InstalledApp } from './card-alert-source'
 export { cardAlertSource, demoApp } from './current-source'

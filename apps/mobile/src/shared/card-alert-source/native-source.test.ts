@@ -1,4 +1,4 @@
-import { MAX_ALERT_LENGTH, PAYMENT_HINT } from '@payday/card-alerts'
+import { MAX_ALERT_LENGTH, MESSAGE_HINT, PAYMENT_HINT } from '@payday/card-alerts'
 
 import { createNativeSource } from './native-source'
 
@@ -17,8 +17,8 @@ test('approving hands over the payment rule and the messengers', async () => {
   const native = nativeModule()
   await createNativeSource(native).approve(['com.kakao.talk'])
 
-  const [hint, messengers, maxLength] = native.setRules.mock.calls[0]
-  expect([hint, maxLength]).toEqual([PAYMENT_HINT, MAX_ALERT_LENGTH])
+  const [hint, messageHint, messengers, maxLength] = native.setRules.mock.calls[0]
+  expect([hint, messageHint, maxLength]).toEqual([PAYMENT_HINT, MESSAGE_HINT, MAX_ALERT_LENGTH])
   expect(messengers).toContain('com.kakao.talk')
   expect(messengers).not.toContain('com.hanaskcard.paycla')
   expect(native.approve).toHaveBeenCalledWith(['com.kakao.talk'])

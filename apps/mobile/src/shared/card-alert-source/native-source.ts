@@ -1,4 +1,4 @@
-import { KNOWN_APPS, MAX_ALERT_LENGTH, PAYMENT_HINT } from '@payday/card-alerts'
+import { KNOWN_APPS, MAX_ALERT_LENGTH, MESSAGE_HINT, PAYMENT_HINT } from '@payday/card-alerts'
 import { openSettings, sendIntent } from 'expo-linking'
 
 import type { CaptureStatus, CardAlertSource, InstalledApp, QueuedAlert } from './card-alert-source'
@@ -9,7 +9,7 @@ export interface CardAlertsModule {
   queued(limit: number): Promise<QueuedAlert[]>
   acknowledge(ids: readonly string[]): Promise<void>
   forgetMissed(): Promise<void>
-  setRules(paymentHint: string, messengers: readonly string[], maxLength: number): Promise<void>
+  setRules(payment: string, message: string, messengers: string[], maxLength: number): Promise<void>
   approvedApps(): Promise<string[]>
   approve(packageNames: readonly string[]): Promise<void>
   installedApps(): Promise<InstalledApp[]>
@@ -24,7 +24,7 @@ const MESSENGERS = KNOWN_APPS.filter((app) => app.kind === 'messaging').map(
 export function createNativeSource(native: CardAlertsModule): CardAlertSource {
   // The listener keeps its own copy, since it mostly runs without JavaScript.
   const handOverRules = (): Promise<void> =>
-    native.setRules(PAYMENT_HINT, MESSENGERS, MAX_ALERT_LENGTH)
+    native.setRules(PAYMENT_HINT, MESSAGE_HINT, MESSENGERS, MAX_ALERT_LENGTH)
 
   return {
     status: () => native.status(),

@@ -1,4 +1,5 @@
-import type { CardAlertSource, InstalledApp, QueuedAlert } from './card-alert-source'
+import { knownApp } from '@payday/card-alerts'
+import type { CardAlertSource, HiddenAlert, InstalledApp, QueuedAlert } from './card-alert-source'
 
 type PostedAlert = Omit<QueuedAlert, 'id' | 'isMessage'> & { isMessage?: boolean }
 
@@ -16,7 +17,11 @@ interface TestPhone {
   approved?: readonly string[]
   installed?: readonly InstalledApp[]
   missed?: number
+  isBatteryLimited?: boolean
 }
+
+/** What Android shows in place of hidden text, in Korean and in English. */
+const HIDDEN_MARK = /민감한 알림 콘텐츠|sensitive notification content/i
 
 /** The listener in memory. Like a new install, it starts with no access and no approved app. */
 export function createTestAlertSource(phone: TestPhone = {}): TestAlertSource {
@@ -26,6 +31,7 @@ export function createTestAlertSource(phone: TestPhone = {}): TestAlertSource {
   let missed = phone.missed ?? 0
   let lastAlertAt: string | null = null
   const queue = new Map<string, QueuedAlert>()
+  const hidden = new Map<string, HiddenAlert>()
   const seen = new Set<string>()
   const listeners = new Set<() => void>()
 
@@ -45,8 +51,13 @@ export function createTestAlertSource(phone: TestPhone = {}): TestAlertSource {
       const id = JSON.stringify([alert.packageName, alert.title, alert.text, alert.postedAt])
       if (seen.has(id)) return
       seen.add(id)
-      queue.set(id, { ...alert, id, isMessage: alert.isMessage ?? false })
-      lastAlertAt = alert.postedAt
+      const { packageName, text, postedAt } = alert
+      if (HIDDEN_MARK.test(text)) hidden.set(id, { id, packageName, postedAt })
+      else {
+        const isMessage = alert.isMessage ?? knownApp(packageName)?.kind === 'messaging'
+        queue.set(id, { ...alert, id, isMessage })
+        lastAlertAt = postedAt
+      }
       nudge()
     },
     setAccess,
@@ -54,13 +65,23 @@ export function createTestAlertSource(phone: TestPhone = {}): TestAlertSource {
       connected = false
       nudge()
     },
-    status: async () => ({ access, connected, lastAlertAt, missed }),
+    status: async () => ({
+      access,
+      connected,
+      lastAlertAt,
+      missed,
+      hidden: [...hidden.values()],
+      isBatteryLimited: phone.isBatteryLimited ?? false,
+    }),
     queued: async (limit) =>
       [...queue.values()]
         .sort((a, b) => Date.parse(a.postedAt) - Date.parse(b.postedAt))
         .slice(0, limit),
     async acknowledge(ids) {
-      for (const id of ids) queue.delete(id)
+      for (const id of ids) {
+        queue.delete(id)
+        hidden.delete(id)
+      }
     },
     async forgetMissed() {
       missed = 0

@@ -1,1 +1,2 @@
 export { currentMoment, onForeground, useMinute, useToday } from './clock'
+export { followTimeZone } from './time-zone'

@@ -89,11 +89,29 @@ test('a backlog of 1,000 alerts is all stored, and only a screenful is drawn', a
 test('a listener that Android dropped is revived at launch, or by its button', async () => {
   const listener = installListener(SET_UP)
   listener.disconnect()
-  await launch({ home: new TestLedger(), url: '/inbox' })
-  expect(screen.getByText('All caught up')).toBeOnTheScreen()
+  await launch({ home: new TestLedger() })
+  expect(screen.queryByTestId('capture-problem')).toBeNull()
 
   await act(async () => listener.disconnect())
   await settle()
+  expect(screen.getByTestId('capture-problem')).toHaveTextContent(/Card alerts are disconnected/)
+  await press('capture-problem')
   await press('capture-reconnect')
   expect(screen.queryByTestId('capture-disconnected')).toBeNull()
+})
+
+test('text that Android hid in a messaging app is named with its cure, and makes no draft', async () => {
+  const packageName = 'com.kakao.talk'
+  const listener = installListener({ access: true, approved: [packageName] })
+  const text = '민감한 알림 콘텐츠 숨김'
+  listener.post({ packageName, title: '', text, postedAt: seoul('04-03 09:10') })
+  await launch({ home: new TestLedger() })
+  await press('capture-problem')
+  expect(screen.getByTestId('capture-hidden')).toHaveTextContent(/카카오톡 · Today 09:10/)
+  expect(waiting()).toEqual([])
+
+  await press('capture-hidden-help')
+  expect(screen.getByText(/Enhanced notifications/)).toBeOnTheScreen()
+  await press('capture-forget-hidden')
+  expect(screen.queryByTestId('capture-hidden')).toBeNull()
 })

@@ -1,5 +1,6 @@
 import { receiveAlerts } from '@payday/ledger'
 import { causeOf } from '@payday/store'
+import pLimit from 'p-limit'
 import { useEffect } from 'react'
 import { create } from 'zustand'
 import { ledgerStore } from '@/entities/ledger'
@@ -7,6 +8,7 @@ import {
   cardAlertSource,
   type CaptureStatus,
   type CardAlertSource,
+  type HiddenAlert,
   type InstalledApp,
 } from '@/shared/card-alert-source'
 import { onForeground } from '@/shared/clock'
@@ -32,17 +34,16 @@ export function hasCapture(): boolean {
   return cardAlertSource !== null
 }
 
-let lastJob: Promise<void> = Promise.resolve()
+/** So that no job acts on what another is about to change. */
+const oneAtATime = pLimit(1)
 
-/** Jobs run one at a time, so that none acts on what another is about to change. */
 function enqueue(
   job: (source: CardAlertSource) => Promise<void>,
   onFailure: (cause: string) => void,
 ): Promise<void> {
-  lastJob = lastJob
-    .then(() => (cardAlertSource ? job(cardAlertSource) : undefined))
-    .catch((error: unknown) => onFailure(causeOf(error)))
-  return lastJob
+  return oneAtATime(() => (cardAlertSource ? job(cardAlertSource) : undefined)).catch(
+    (error: unknown) => onFailure(causeOf(error)),
+  )
 }
 
 /** Calls the listener for the user, and tells them why if it fails. */
@@ -82,6 +83,11 @@ export function forgetMissedAlerts(): Promise<void> {
   return collectAlerts()
 }
 
+export function forgetHiddenAlerts(alerts: readonly HiddenAlert[]): Promise<void> {
+  void askListener((source) => source.acknowledge(alerts.map(({ id }) => id)))
+  return collectAlerts()
+}
+
 export function approveApps(packageNames: readonly string[], isApproved: boolean): Promise<void> {
   return askListener(async (source) => {
     const others = (await source.approvedApps()).filter((name) => !packageNames.includes(name))
@@ -94,7 +100,7 @@ export function approveApps(packageNames: readonly string[], isApproved: boolean
 /** Approves no app any more, and leaves no alert in the listener's queue. */
 export async function stopCapture(): Promise<void> {
   await askListener((source) => source.approve([]))
-  await collectAlerts()
+  await forgetHiddenAlerts(useCaptureState.getState().status?.hidden ?? [])
 }
 
 /** Keeps the Inbox filled: at launch, on each return to the app, and whenever an alert arrives. */

@@ -1,34 +1,10 @@
 import { changeSettings } from '@payday/ledger'
 import { useState, type ReactNode } from 'react'
 import { perform, useLedger } from '@/entities/ledger'
-import { Button, Notice, Sheet, Text } from '@/shared/ui'
+import { Button, Notice } from '@/shared/ui'
 import { askListener } from '../model/capture'
-
-const STEPS = [
-  'Open App info.',
-  'Tap ⋮ at the top, then “Allow restricted settings”. It appears once you have tapped the greyed-out switch.',
-  'Come back, and turn on notification access again.',
-]
-
-function GreyedOutHelp({ onClose }: { onClose: () => void }): ReactNode {
-  const handleOpen = (): void => {
-    onClose()
-    void askListener((source) => source.openAppInfo())
-  }
-  return (
-    <Sheet title="If the switch is greyed out" onClose={onClose}>
-      <Text tone="muted">
-        Android 13 and later lock it for an app that was not installed from a store.
-      </Text>
-      {STEPS.map((step, n) => (
-        <Text key={step}>
-          {n + 1}. {step}
-        </Text>
-      ))}
-      <Button label="Open App info" testID="open-app-info" onPress={handleOpen} />
-    </Sheet>
-  )
-}
+import { CURES } from '../model/cures'
+import { CureSheet } from './cure-sheet'
 
 /** Says what the access is for before Android's own, alarming, question. */
 export function AccessNotice(): ReactNode {
@@ -58,7 +34,7 @@ export function AccessNotice(): ReactNode {
           />
         )}
       </Notice>
-      {isHelpOpen && <GreyedOutHelp onClose={() => setIsHelpOpen(false)} />}
+      {isHelpOpen && <CureSheet cure={CURES.greyedOut} onClose={() => setIsHelpOpen(false)} />}
     </>
   )
 }

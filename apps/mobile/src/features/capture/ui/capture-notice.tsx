@@ -1,7 +1,9 @@
 import type { ReactNode } from 'react'
 import { Button, Notice } from '@/shared/ui'
 import { collectAlerts, forgetMissedAlerts, resumeCapture, useCaptureState } from '../model/capture'
+import { missedTitle } from '../model/status-line'
 import { AccessNotice } from './access-notice'
+import { HiddenNotice } from './hidden-notice'
 
 /** The first thing that keeps alerts from arriving, with its cure. With none, it shows its children. */
 export function CaptureNotice({ children }: { children?: ReactNode }): ReactNode {
@@ -23,7 +25,7 @@ export function CaptureNotice({ children }: { children?: ReactNode }): ReactNode
     return (
       <Notice
         kind="warning"
-        title={status.missed === 1 ? 'An alert was missed' : `${status.missed} alerts were missed`}
+        title={missedTitle(status.missed)}
         message="The phone had no room to keep more. Free some storage, then compare your card statement with the ledger and add what is missing."
         testID="capture-missed"
       >
@@ -44,5 +46,5 @@ export function CaptureNotice({ children }: { children?: ReactNode }): ReactNode
       </Notice>
     )
   }
-  return children
+  return status.hidden.length > 0 ? <HiddenNotice alerts={status.hidden} /> : children
 }

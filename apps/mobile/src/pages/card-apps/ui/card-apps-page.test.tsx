@@ -84,6 +84,16 @@ test('a switch that the listener cannot store stays off, and says why', async ()
   expect(screen.getByTestId(`card-app-${KB_PAY}`)).toHaveProp('on', false)
 })
 
+test('battery limits are shown when they are on, and lead to App info', async () => {
+  const listener = installListener({ access: true, installed, isBatteryLimited: true })
+  jest.spyOn(listener, 'openAppInfo')
+  await launch({ home: new TestLedger(), url: '/settings/card-apps' })
+  expect(screen.getByTestId('cure-battery')).toHaveTextContent(/On for this app/)
+  await press('cure-battery')
+  await press('open-app-info')
+  expect(listener.openAppInfo).toHaveBeenCalledTimes(1)
+})
+
 test.each(['/inbox', '/settings/card-apps'])('with no listener, %s leads Home', async (url) => {
   await launch({ home: new TestLedger(), url })
   await settle()

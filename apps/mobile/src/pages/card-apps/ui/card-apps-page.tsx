@@ -3,6 +3,7 @@ import {
   approveApps,
   CaptureNotice,
   CaptureOnly,
+  CureList,
   useCaptureState,
   useInstalledApps,
 } from '@/features/capture'
@@ -76,6 +77,7 @@ export function CardAppsPage(): ReactNode {
           <Notice message="Only the apps that you turn on are read. Their alerts never leave this phone." />
         </CaptureNotice>
         {installed ? <AppSections installed={installed} /> : <Loading />}
+        <CureList />
       </Screen>
     </CaptureOnly>
   )

@@ -15,7 +15,7 @@ function newestMerchant(drafts: readonly CardDraft[]): string | undefined {
 /** Why to open the Inbox, if there is a reason. In a new ledger it is to set capture up. */
 export function useInboxPrompt(): InboxPrompt | undefined {
   const ledger = useLedger()
-  const { status, failure } = useCaptureState()
+  const status = useCaptureState((state) => state.status)
   if (!hasCapture()) return undefined
 
   const drafts = pendingDrafts(ledger)
@@ -23,8 +23,7 @@ export function useInboxPrompt(): InboxPrompt | undefined {
     const count = drafts.length === 1 ? '1 card draft' : `${drafts.length} card drafts`
     return { title: `${count} to review`, detail: newestMerchant(drafts) }
   }
-  if (failure !== null) return { title: 'New card alerts could not be collected' }
-  const isNew = !ledger.settings.notificationAccessAsked && ledger.transactions.pages.size === 0
+  const isNew = !ledger.settings.notificationAccessAsked && ledger.transactions.months.length === 0
   return isNew && status?.access === false
     ? { title: 'Stop typing card payments', detail: 'Turn their alerts into drafts' }
     : undefined
