@@ -1,1 +1,2 @@
+export { HolidayOffer } from './ui/holiday-offer'
 export { PaydayFields } from './ui/payday-fields'

@@ -1,4 +1,4 @@
-import { moveLabel, weekdayDateLabel, type Occurrence } from '@payday/calendar'
+import { isPublicHoliday, moveLabel, weekdayDateLabel, type Occurrence } from '@payday/calendar'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { useToday } from '@/shared/clock'
@@ -7,12 +7,12 @@ import { Icon, Text } from '@/shared/ui'
 interface DatePreviewProps {
   title: string
   dates: readonly Occurrence[]
-  /** What there is to add about them. */
-  children?: ReactNode
+  /** Says which of them are public holidays. */
+  marksHolidays?: boolean
 }
 
 /** Coming dates, each with the reason if it moved: "Fri 23 Apr, moved from Sun 25". */
-export function DatePreview({ title, dates, children }: DatePreviewProps): ReactNode {
+export function DatePreview({ title, dates, marksHolidays }: DatePreviewProps): ReactNode {
   const today = useToday()
   return (
     <View testID="date-preview" className="gap-1.5 rounded-2xl bg-fill p-4">
@@ -30,12 +30,12 @@ export function DatePreview({ title, dates, children }: DatePreviewProps): React
             />
             <Text variant="small" tone="muted" className="flex-1">
               <Text variant="label">{weekdayDateLabel(date.due, today)}</Text>
+              {marksHolidays && isPublicHoliday(date.due) && ', a public holiday'}
               {move && `, ${move}`}
             </Text>
           </View>
         )
       })}
-      {children}
     </View>
   )
 }

@@ -1,47 +1,37 @@
-import {
-  isPublicHoliday,
-  monthlyDate,
-  monthOf,
-  weekdayDateLabel,
-  type MonthlyRule,
-  type Payday,
-} from '@payday/calendar'
+import { isPublicHoliday, monthlyDate, monthOf, weekdayDateLabel } from '@payday/calendar'
 import type { PaydaySettings } from '@payday/ledger'
 import type { ReactNode } from 'react'
 import { useFormContext } from 'react-hook-form'
 import { View } from 'react-native'
 import { useToday } from '@/shared/clock'
 import { Button, Text } from '@/shared/ui'
+import { useComingPaydays, type PaydayFormProps } from '../model/use-coming-paydays'
 
-interface HolidayOfferProps {
-  paydays: readonly Payday[]
-  rule: MonthlyRule
-}
-
-/** Says that a coming payday is a public holiday, and offers the switch that would move it. */
-export function HolidayOffer({ paydays, rule }: HolidayOfferProps): ReactNode {
+/** Offers the holiday switch when it would move a coming payday. It stands by the main button, in sight. */
+export function HolidayOffer({ stored }: PaydayFormProps): ReactNode {
   const today = useToday()
   const { setValue } = useFormContext<PaydaySettings>()
+  const { rule, paydays } = useComingPaydays(stored)
   const payday = paydays.find(({ due }) => isPublicHoliday(due))
-  if (!payday || rule.holidays) return null
+  if (!payday || rule.holidays || rule.weekendRule === 'none') return null
 
   const { due } = monthlyDate(monthOf(payday.nominal), { ...rule, holidays: true })
-  const canMove = rule.weekendRule !== 'none'
   return (
-    <View testID="holiday-notice" className="gap-2 pt-1.5">
-      <Text variant="small" tone="warning">
-        {weekdayDateLabel(payday.due, today)} is a public holiday.
-        {canMove && ` Are you paid on ${weekdayDateLabel(due, today)} instead?`}
+    <View
+      testID="holiday-notice"
+      className="flex-row items-center rounded-2xl bg-warning-fill py-1.5 pr-1 pl-4"
+    >
+      <Text variant="small" className="flex-1">
+        {weekdayDateLabel(payday.due, today)} is a public holiday. Are you paid on{' '}
+        {weekdayDateLabel(due, today)}?
       </Text>
-      {canMove && (
-        <Button
-          label="Yes, move for holidays too"
-          variant="tonal"
-          className="bg-surface"
-          testID="holidays-offer"
-          onPress={() => setValue('holidays', true, { shouldDirty: true })}
-        />
-      )}
+      <Button
+        label="Yes"
+        aria-label="Yes, move my payday for holidays"
+        variant="plain"
+        testID="holidays-offer"
+        onPress={() => setValue('holidays', true, { shouldDirty: true })}
+      />
     </View>
   )
 }

@@ -1,30 +1,18 @@
-import { comingPaydays, LAST_HOLIDAY_YEAR, type PaydayRule } from '@payday/calendar'
-import { paydayRuleOf, type PaydaySettings } from '@payday/ledger'
+import { LAST_HOLIDAY_YEAR } from '@payday/calendar'
+import type { PaydaySettings } from '@payday/ledger'
 import type { ReactNode } from 'react'
-import { useController, useFormState, useWatch } from 'react-hook-form'
+import { useController } from 'react-hook-form'
 import { DatePreview, weekendRuleOptions } from '@/entities/ledger'
-import { useToday } from '@/shared/clock'
 import { ChoiceControl, SwitchControl } from '@/shared/forms'
 import { DayGrid } from '@/shared/ui'
-import { HolidayOffer } from './holiday-offer'
+import { useComingPaydays, type PaydayFormProps } from '../model/use-coming-paydays'
 
 const RULES = weekendRuleOptions('payday-rule')
 
-interface PaydayFieldsProps {
-  /** Previewed while the fields are as stored, since it knows of moved paydays and a coming change. */
-  stored?: PaydayRule
-}
-
 /** The fields of a form whose values are `PaydaySettings`. */
-export function PaydayFields({ stored }: PaydayFieldsProps): ReactNode {
-  const today = useToday()
+export function PaydayFields({ stored }: PaydayFormProps): ReactNode {
   const { field: day } = useController<PaydaySettings, 'paydayDay'>({ name: 'paydayDay' })
-  const [paydayWeekendRule, holidays] = useWatch<PaydaySettings, ['paydayWeekendRule', 'holidays']>(
-    { name: ['paydayWeekendRule', 'holidays'] },
-  )
-  const { isDirty } = useFormState()
-  const chosen = paydayRuleOf({ paydayDay: day.value, paydayWeekendRule, holidays })
-  const paydays = comingPaydays(today, stored && !isDirty ? stored : chosen, 3)
+  const { paydays } = useComingPaydays(stored)
   return (
     <>
       <DayGrid label="Payday" testID="payday-day" value={day.value} onChange={day.onChange} />
@@ -33,9 +21,7 @@ export function PaydayFields({ stored }: PaydayFieldsProps): ReactNode {
         label="When it falls on a weekend"
         options={RULES}
       />
-      <DatePreview title="Your next paydays" dates={paydays}>
-        <HolidayOffer paydays={paydays} rule={chosen} />
-      </DatePreview>
+      <DatePreview title="Your next paydays" dates={paydays} marksHolidays />
       <SwitchControl<PaydaySettings>
         name="holidays"
         testID="holidays"

@@ -36,15 +36,16 @@ test('the preview says why a payday moves', async () => {
   )
 })
 
-test('a payday on Christmas Day is pointed out, and one tap moves it', async () => {
+test('a payday on a public holiday is pointed out, and one tap moves it', async () => {
   await launch({ now: '12-01' })
   await press('payday-day-24')
   expect(screen.queryByTestId('holiday-notice')).toBeNull()
   await press('payday-day-25')
   await press('payday-rule-next')
   expect(screen.getByTestId('holiday-notice')).toHaveTextContent(
-    /Mon 27 Dec is a public holiday. Are you paid on Tue 28 Dec instead/,
+    /Mon 27 Dec is a public holiday. Are you paid on Tue 28 Dec/,
   )
+  expect(screen.getByTestId('date-preview')).toHaveTextContent(/Mon 27 Dec, a public holiday/)
   await press('holidays-offer')
   expect(screen.queryByTestId('holiday-notice')).toBeNull()
   await press('first-run-done')

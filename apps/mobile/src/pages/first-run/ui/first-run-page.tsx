@@ -4,7 +4,7 @@ import { FormProvider, useForm } from 'react-hook-form'
 import { View } from 'react-native'
 import { ledgerStore, saveForm } from '@/entities/ledger'
 import { RestoreButton } from '@/features/backup'
-import { PaydayFields } from '@/features/payday-form'
+import { HolidayOffer, PaydayFields } from '@/features/payday-form'
 import { SaveButton } from '@/shared/forms'
 import { Screen, Text } from '@/shared/ui'
 
@@ -21,6 +21,7 @@ export function FirstRunPage(): ReactNode {
       <Screen
         footer={
           <>
+            <HolidayOffer />
             <SaveButton label="Start my ledger" testID="first-run-done" onPress={handleStart} />
             <RestoreButton variant="plain" />
           </>

@@ -1,5 +1,6 @@
 import type { ReactNode } from 'react'
 import { useHasHistory } from '@/entities/ledger'
+import { BackupOffer, StorageNotices } from '@/features/backup'
 import { PeriodStepper, usePeriod } from '@/features/period'
 import { SyncPill } from '@/features/sync'
 import { Loading, Screen } from '@/shared/ui'
@@ -17,12 +18,14 @@ export function HomePage(): ReactNode {
     <Screen header={<PeriodStepper />}>
       {hasHistory || isCurrent ? (
         <>
+          <StorageNotices />
           <PeriodCard />
           <SyncPill />
           <Shortcuts />
           {hasHistory && <WaitingCard />}
           {hasHistory && <OutlookCard />}
           <LatestEntries />
+          <BackupOffer />
         </>
       ) : (
         <Loading />

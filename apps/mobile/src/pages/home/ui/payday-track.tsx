@@ -19,11 +19,15 @@ export function PaydayTrack({ entries }: { entries: readonly Entry[] }): ReactNo
 
   return (
     <View className="gap-2">
-      <View aria-hidden className="flex-row items-end justify-between" style={{ height: TALLEST }}>
+      <View
+        aria-hidden
+        className="flex-row items-end justify-between gap-px"
+        style={{ height: TALLEST }}
+      >
         {Array.from({ length }, (_, n) => (
           <View
             key={n}
-            className="w-1.5 rounded-full bg-on-hero"
+            className="w-1.5 shrink rounded-full bg-on-hero"
             // On a square-root scale, rent day does not flatten every other day.
             style={{
               height: DOT + (TALLEST - DOT) * Math.sqrt((spending.get(n) ?? 0) / most),

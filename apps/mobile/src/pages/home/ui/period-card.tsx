@@ -1,10 +1,9 @@
 import { comparableSpans } from '@payday/calendar'
-import { entriesBetween, totalsOf } from '@payday/ledger'
 import { signedWon, won } from '@payday/won'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { useHasHistory, useLedger } from '@/entities/ledger'
-import { usePeriod, usePeriodReport } from '@/features/period'
+import { sharedReportOf, usePeriod, usePeriodReport } from '@/features/period'
 import { Icon, Text, type Tone } from '@/shared/ui'
 import { PaydayTrack } from './payday-track'
 
@@ -12,7 +11,7 @@ function Pace({ expense }: { expense: number }): ReactNode {
   const ledger = useLedger()
   const { period, payday, today } = usePeriod()
   const { previous, isRunning } = comparableSpans(period, payday, today)
-  const before = totalsOf(entriesBetween(ledger, previous)).expense
+  const before = sharedReportOf(ledger, previous).expense
   if (before === 0 || period.start > today) return null
 
   const change = expense - before

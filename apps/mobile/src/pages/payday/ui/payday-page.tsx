@@ -10,7 +10,7 @@ import { useState, type ReactNode } from 'react'
 import { FormProvider, useForm } from 'react-hook-form'
 import { View } from 'react-native'
 import { perform, useLedger } from '@/entities/ledger'
-import { PaydayFields } from '@/features/payday-form'
+import { HolidayOffer, PaydayFields } from '@/features/payday-form'
 import { useToday } from '@/shared/clock'
 import { LeaveGuard, SaveButton } from '@/shared/forms'
 import { Screen, TopBar } from '@/shared/ui'
@@ -28,6 +28,7 @@ export function PaydayPage(): ReactNode {
   const { isDirty } = form.formState
   const incomes = useIncomeMoves(form.control)
   const [step, setStep] = useState<'editing' | 'asking' | 'done'>('editing')
+  const stored = paydayRuleOf(ledger.settings)
   const hasPast = hasPastPeriods(ledger, today)
 
   const handleChange = async (firstPayday?: LocalDate): Promise<void> => {
@@ -46,6 +47,7 @@ export function PaydayPage(): ReactNode {
 
   const footer = (
     <>
+      <HolidayOffer stored={stored} />
       {!hasPast && <IncomeSwitches incomes={incomes} />}
       <SaveButton onPress={handleSave} />
     </>
@@ -54,7 +56,7 @@ export function PaydayPage(): ReactNode {
     <FormProvider {...form}>
       <Screen header={<TopBar title="Payday" />} footer={footer}>
         <View className="gap-4">
-          <PaydayFields stored={paydayRuleOf(ledger.settings)} />
+          <PaydayFields stored={stored} />
         </View>
         {!isDirty && <MovePayday />}
       </Screen>
