@@ -7,6 +7,7 @@ import {
   type DateRange,
   type LocalDate,
 } from '@payday/calendar'
+import { remembered } from '../core'
 import type { Frequency } from '../records'
 
 /** A month or a week. An item falls due at most once for each. */
@@ -23,14 +24,18 @@ export function cycleOf(frequency: Frequency, date: LocalDate): Cycle {
   return { frequency, start, end: plusDays(start, 6) }
 }
 
+const followers = { monthly: new Map<LocalDate, Cycle>(), weekly: new Map<LocalDate, Cycle>() }
+
+/** Every item walks the same months and weeks, so each is worked out once. */
+function cycleAfter({ frequency, end }: Cycle): Cycle {
+  return remembered(followers[frequency], end, () => cycleOf(frequency, plusDays(end, 1)))
+}
+
 /** Those that have a day in the range, in order. */
 export function cyclesIn(frequency: Frequency, { start, end }: DateRange): Cycle[] {
   const cycles: Cycle[] = []
-  for (let day = start; day <= end;) {
-    const cycle = cycleOf(frequency, day)
+  for (let cycle = cycleOf(frequency, start); cycle.start <= end; cycle = cycleAfter(cycle))
     cycles.push(cycle)
-    day = plusDays(cycle.end, 1)
-  }
   return cycles
 }
 

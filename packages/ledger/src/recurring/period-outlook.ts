@@ -72,13 +72,14 @@ function timesIn(ledger: Schedules, item: Recurring, period: PayPeriod): number 
   return isInTerm && occurrencesOf(item, window).length === 0 ? 0 : undefined
 }
 
-function oddPeriodOf(ledger: Schedules, item: Recurring, today: LocalDate): OddPeriod | undefined {
+function oddPeriodOf(
+  ledger: Schedules,
+  item: Recurring,
+  periods: Record<OddPeriod['which'], PayPeriod>,
+): OddPeriod | undefined {
   if (item.frequency !== 'monthly' || !item.active) return undefined
   return (['this', 'next'] as const)
-    .map((which, offset) => {
-      const period = payPeriodOf(today, paydayRuleOf(ledger.settings), offset)
-      return { which, times: timesIn(ledger, item, period) ?? 1 }
-    })
+    .map((which) => ({ which, times: timesIn(ledger, item, periods[which]) ?? 1 }))
     .find(({ times }) => times !== 1)
 }
 
@@ -91,13 +92,15 @@ export interface ItemOutlook {
 
 /** Every item by its next due date, then those with none. */
 export function itemOutlooks(ledger: Schedules, today: LocalDate): ItemOutlook[] {
+  const payday = paydayRuleOf(ledger.settings)
+  const periods = { this: payPeriodOf(today, payday), next: payPeriodOf(today, payday, 1) }
   const rank = ({ next, item }: ItemOutlook): string => `${next?.due ?? 'never'} ${item.name}`
   return ledger.recurring
     .pick(isLive)
     .map((item) => ({
       item,
       next: waitingDatesOf(ledger, item, today)[0] ?? comingDates(ledger, item, today, 1)[0],
-      oddPeriod: oddPeriodOf(ledger, item, today),
+      oddPeriod: oddPeriodOf(ledger, item, periods),
     }))
     .sort((a, b) => compareText(rank(a), rank(b)))
 }
