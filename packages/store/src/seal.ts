@@ -1,11 +1,11 @@
-import { buf as crc32 } from 'crc-32'
+import CRC32 from 'crc-32'
 
 /** Hermes, browsers and Node all have it. */
 declare const TextEncoder: new () => { encode: (text: string) => Uint8Array }
 
 const FIELD = ',"crc":'
 
-const checksumOf = (body: string): string => `${FIELD}${crc32(new TextEncoder().encode(body))}}`
+const checksumOf = (body: string): string => `${FIELD}${CRC32.buf(new TextEncoder().encode(body))}}`
 
 /** The object as JSON, with a last field that holds the checksum of all the text before it. */
 export function sealed(value: object): string {
