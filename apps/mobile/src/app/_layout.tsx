@@ -5,6 +5,7 @@ import { GestureHandlerRootView } from 'react-native-gesture-handler'
 import { openLedger, useLedgerState } from '@/entities/ledger'
 import { keepReminders } from '@/features/reminders'
 import { StartFailurePage } from '@/pages/start-failure'
+import { followTimeZone } from '@/shared/clock'
 import { ThemeRoot, useAppFonts } from '@/shared/theme'
 import { SnackbarHost } from '@/shared/ui'
 
@@ -22,6 +23,7 @@ export default function RootLayout(): ReactNode {
   useEffect(() => void openLedger(), [])
   // Above the gate, so that deleting the ledger clears its reminders too.
   useEffect(() => keepReminders(), [])
+  useEffect(() => followTimeZone(), [])
   useEffect(() => {
     if (isReady) SplashScreen.hide()
   }, [isReady])
