@@ -99,6 +99,33 @@ describe.each(Object.entries(VERSIONS))('SharedLedgerApi %s', (_, start) => {
     expect(await pulled()).toMatchObject([{ amount: 4500 }, category, { amount: 100_000 }])
   })
 
+  it('keeps the fields that it does not know, at any depth', async () => {
+    const { ana, ledgerId, pulled } = await couple()
+    const earlier = [{ amount: 5, until: '2027-01-01', reason: 'Moved house' }]
+    const record = { id: 'a', categoryId: null, amount: 9, earlier, rollover: { months: [1, 2] } }
+    await ana.push(ledgerId, [{ kind: 'budget', record }])
+    expect(await pulled()).toMatchObject([record])
+  })
+
+  it('vouches only for the cursors that it has given to a reading', async () => {
+    const { ana, ben, ledgerId } = await couple()
+    const isRestored = async (since, readingId) =>
+      (await ben.pull(ledgerId, since, { readingId })).isRestored === true
+    await ana.push(ledgerId, expenseChanges(2))
+    await ben.pull(ledgerId, 0, { readingId: 'first' })
+    await ana.push(ledgerId, expenseChanges(2, 'more'))
+    expect([await isRestored(3, 'first'), await isRestored(2, 'other')]).toEqual([true, true])
+    expect([await isRestored(2, 'first'), await isRestored(4, 'first')]).toEqual([false, false])
+  })
+
+  it('says when the code that a phone shows has been replaced', async () => {
+    const { ana, ben, ledgerId, inviteCode } = await couple()
+    const isReplaced = async () => (await ana.pull(ledgerId, 0, { inviteCode })).isInviteReplaced
+    expect(await isReplaced()).toBeUndefined()
+    await ben.renewInvite(ledgerId)
+    expect(await isReplaced()).toBe(true)
+  })
+
   it('pages a long history, and says when a cursor is ahead of it', async () => {
     const { ana, ben, ledgerId, pulled } = await couple()
     await ana.push(ledgerId, expenseChanges(1000))

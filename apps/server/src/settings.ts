@@ -18,6 +18,8 @@ const settingsSchema = z.object({
   /** How many proxies of the host's own stand in front of the server. */
   PROXY_HOPS: wholeNumber('PROXY_HOPS', 9).default(0),
   MAX_LEDGERS: wholeNumber('MAX_LEDGERS', 1_000_000).default(1000),
+  /** For all ledgers together. The database's own pages can add up to as much again. */
+  MAX_MEGABYTES: wholeNumber('MAX_MEGABYTES', 100_000_000).default(1000),
   MAX_RECORDS: wholeNumber('MAX_RECORDS', 1_000_000).default(MAX_LEDGER_RECORDS),
 })
 

@@ -1,3 +1,4 @@
 export * from './api'
+export * from './join'
 export * from './phone'
 export * from './protocol'

@@ -1,3 +1,4 @@
+export * from './health'
 export * from './members'
 export * from './open-database'
 export * from './push-queue'

@@ -7,16 +7,23 @@ import {
   SharingFailure,
   type Admission,
   type Invite,
+  type Reading,
 } from '@payday/sharing'
 import { createHash, randomBytes, randomInt, randomUUID } from 'node:crypto'
+import type { ServerSettings } from '../settings'
+import { roomForNewLedger } from './room'
 import type { ServerDatabase } from './tables'
 
-/** Far above any household, since a phone that is lost or leaves offline keeps its place. */
+/** Far above any household, since a phone that is lost keeps its place. */
 const MAX_MEMBERS = 100
 
 type Pass = Admission & { token: string }
 
-const hashOf = (secret: string): string => createHash('sha256').update(secret).digest('hex')
+export interface Member extends Admission {
+  reading: Reading
+}
+
+export const hashOf = (secret: string): string => createHash('sha256').update(secret).digest('hex')
 
 /**
  * Changes nothing, and holds the ledger's row until the transaction ends, so that joins and leaves
@@ -61,19 +68,16 @@ function columnsOf(
 export function createLedger(
   database: ServerDatabase,
   now: number,
-  maxLedgers: number,
+  settings: ServerSettings,
 ): Promise<Pass & Invite> {
   return database.transaction().execute(async (db) => {
-    const { count } = await db
-      .selectFrom('ledgers')
-      .select(({ fn }) => fn.countAll().as('count'))
-      .executeTakeFirstOrThrow()
-    if (Number(count) >= maxLedgers)
+    const room = await roomForNewLedger(db, settings)
+    if (room === undefined)
       throw new SharingFailure('tooLarge', 'This server takes no more ledgers')
     const [id, invite] = [randomUUID(), await unusedInvite(db)]
     await db
       .insertInto('ledgers')
-      .values({ id, head: 0, record_count: 0, ...columnsOf(invite, now) })
+      .values({ id, head: 0, record_count: 0, bytes: 0, room, ...columnsOf(invite, now) })
       .execute()
     return { ...(await admit(db, id)), ...invite }
   })
@@ -124,12 +128,13 @@ export async function memberWith(
   db: ServerDatabase,
   ledgerId: string,
   token: string,
-): Promise<Admission> {
+): Promise<Member> {
   const member = await db
     .selectFrom('members')
-    .select(['id', 'ledger_id'])
+    .select(['id', 'ledger_id', 'reading_id', 'reading_cursor'])
     .where('token_hash', '=', hashOf(token))
     .executeTakeFirst()
   if (member?.ledger_id !== ledgerId) throw notMember()
-  return { ledgerId, memberId: member.id }
+  const reading = { readingId: member.reading_id, cursor: member.reading_cursor }
+  return { ledgerId, memberId: member.id, reading }
 }

@@ -1,4 +1,5 @@
-import type { ColumnDefinitionBuilder, Kysely, Migration } from 'kysely'
+import { sql, type ColumnDefinitionBuilder, type Kysely, type Migration } from 'kysely'
+import { RECORD_OVERHEAD } from './room'
 
 const required = (column: ColumnDefinitionBuilder): ColumnDefinitionBuilder => column.notNull()
 const ofLedger = (column: ColumnDefinitionBuilder): ColumnDefinitionBuilder =>
@@ -34,7 +35,32 @@ async function createTables({ schema }: Kysely<unknown>): Promise<void> {
     .execute()
 }
 
+const NEW_COLUMNS = [
+  // Exact far past 2 GB, and both drivers read it as a number.
+  ['ledgers', 'bytes', sql`double precision not null default 0`],
+  ['ledgers', 'room', sql`double precision not null default 0`],
+  ['members', 'reading_id', sql`text`],
+  ['members', 'reading_cursor', sql`integer not null default 0`],
+] as const
+
+/** A ledger that exists is promised room to double, and its part of 500 MB up to 16 MB. */
+async function addRoomAndReadings(db: Kysely<unknown>): Promise<void> {
+  const tables = await db.introspection.getTables()
+  for (const [table, column, type] of NEW_COLUMNS) {
+    const isThere = tables.some(
+      ({ name, columns }) => name === table && columns.some((other) => other.name === column),
+    )
+    if (!isThere) await db.schema.alterTable(table).addColumn(column, type).execute()
+  }
+  await sql`update ledgers set bytes = (
+    select coalesce(sum(octet_length(body) + ${sql.lit(RECORD_OVERHEAD)}), 0)
+    from records where ledger_id = ledgers.id)`.execute(db)
+  await sql`update ledgers set room = 2 * bytes + (
+    select 500000000 / case when count(*) > 32 then count(*) else 32 end from ledgers)`.execute(db)
+}
+
 /** Append only. Kysely runs them outside a transaction on SQLite, so each must bear running twice. */
 export const MIGRATIONS: Record<string, Migration> = {
   '001-tables': { up: createTables },
+  '002-room-and-readings': { up: addRoomAndReadings },
 }

@@ -1,5 +1,13 @@
 import Sqlite from 'better-sqlite3'
-import { Kysely, Migrator, PostgresDialect, SqliteDialect, type Dialect } from 'kysely'
+import {
+  CompiledQuery,
+  Kysely,
+  Migrator,
+  PostgresDialect,
+  sql,
+  SqliteDialect,
+  type Dialect,
+} from 'kysely'
 import { mkdirSync } from 'node:fs'
 import { join } from 'node:path'
 import pg from 'pg'
@@ -29,25 +37,45 @@ function sqliteIn(folder: string): Dialect {
   return new SqliteDialect({ database: { prepare, close: () => database.close() } })
 }
 
+/** A query that is stuck gives its connection back well before a phone gives up, at 20 s. */
+const TIME_LIMITS = `set lock_timeout = '3s'; set statement_timeout = '15s';
+  set idle_in_transaction_session_timeout = '15s'`
+const NO_TIME_LIMITS = 'set lock_timeout = 0; set statement_timeout = 0'
+
 function postgresAt(connectionString: string): Dialect {
-  const pool = new pg.Pool({ connectionString, connectionTimeoutMillis: 5000 })
+  const pool = new pg.Pool({ connectionString, max: 20, connectionTimeoutMillis: 5000 })
   // A dropped connection is an `error` event, which ends the process unless it is listened to.
   pool.on('connect', (client) => client.on('error', (error) => logFault('PostgreSQL', error)))
   pool.on('error', () => undefined)
-  return new PostgresDialect({ pool })
+  return new PostgresDialect({
+    pool,
+    onCreateConnection: async (connection) => {
+      await connection.executeQuery(CompiledQuery.raw(TIME_LIMITS))
+    },
+  })
+}
+
+/** A large database takes long to migrate, and a second server waits for the first. */
+function migrate(database: ServerDatabase, isPostgres: boolean, last?: string): Promise<void> {
+  return database.connection().execute(async (db) => {
+    if (isPostgres) await sql.raw(NO_TIME_LIMITS).execute(db)
+    const provider = { getMigrations: async () => MIGRATIONS }
+    const migrator = new Migrator({ db, provider })
+    const { error } = await (last ? migrator.migrateTo(last) : migrator.migrateToLatest())
+    if (error) throw error
+    if (isPostgres) await sql.raw(TIME_LIMITS).execute(db)
+  })
 }
 
 /** Opens PostgreSQL if it is named and SQLite otherwise, and brings its tables up to date. */
-export async function openDatabase({
-  DATABASE_URL,
-  DATA_DIR,
-}: Pick<ServerSettings, 'DATABASE_URL' | 'DATA_DIR'>): Promise<ServerDatabase> {
+export async function openDatabase(
+  { DATABASE_URL, DATA_DIR }: Pick<ServerSettings, 'DATABASE_URL' | 'DATA_DIR'>,
+  lastMigration?: string,
+): Promise<ServerDatabase> {
   try {
     const dialect = DATABASE_URL ? postgresAt(DATABASE_URL) : sqliteIn(DATA_DIR)
     const db: ServerDatabase = new Kysely({ dialect })
-    const provider = { getMigrations: async () => MIGRATIONS }
-    const { error } = await new Migrator({ db, provider }).migrateToLatest()
-    if (error) throw error
+    await migrate(db, DATABASE_URL !== undefined, lastMigration)
     return db
   } catch (cause) {
     const { message, code } = cause as NodeJS.ErrnoException

@@ -1,7 +1,7 @@
 import { expenseChanges, memoryVault } from '@payday/sharing/testing'
-import { expect, it, onTestFinished, vi } from 'vitest'
+import { expect, it, vi } from 'vitest'
 import { clientOf } from '../testing/http-client'
-import { POSTGRES_URL, runSql, TestServer } from '../testing/test-server'
+import { holdLocks, mutedLog, POSTGRES_URL, runSql, TestServer } from '../testing/test-server'
 
 it('never lets a cursor skip a change while many push at once', async () => {
   const first = await TestServer.start()
@@ -40,8 +40,7 @@ it('never lets a cursor skip a change while many push at once', async () => {
 
 it.runIf(POSTGRES_URL)('carries on after PostgreSQL drops its connections', async () => {
   const server = await TestServer.start()
-  const log = vi.spyOn(console, 'error').mockImplementation(() => undefined)
-  onTestFinished(() => log.mockRestore())
+  mutedLog()
   const api = server.client()
   const { ledgerId } = await api.createLedger()
   await runSql(
@@ -78,4 +77,34 @@ it('keeps each ledger’s positions its own when two servers take pushes to many
     const { changes, cursor } = await one.pull(id, 0)
     expect([changes.length, cursor]).toEqual([101 + n, 101 + n])
   }
+})
+
+it.runIf(POSTGRES_URL)('lets a ledger that is stuck on a lock hold up no other', async () => {
+  const server = await TestServer.start()
+  const api = server.client()
+  mutedLog()
+  const [stuck, free] = [(await api.createLedger()).ledgerId, (await api.createLedger()).ledgerId]
+  const lock = `select from ledgers where id = '${stuck}' for update`
+  const release = await holdLocks(server.environment.DATABASE_URL, lock)
+  const ended = []
+  const pushes = Array.from({ length: 30 }, (_, n) =>
+    api.push(stuck, expenseChanges(1, `${n}`)).catch(({ reason }) => ended.push(reason)),
+  )
+  await api.push(free, expenseChanges(1))
+  await api.push(free, expenseChanges(2))
+  expect(ended).toEqual([])
+  await Promise.all(pushes)
+  expect(ended).toEqual(Array(30).fill('unreachable'))
+  await release()
+  await api.push(stuck, expenseChanges(1))
+})
+
+it.runIf(POSTGRES_URL)('is not healthy while no push can be stored', async () => {
+  const server = await TestServer.start()
+  mutedLog()
+  const health = async () => (await fetch(`${server.url}/api/health`)).status
+  const release = await holdLocks(server.environment.DATABASE_URL, 'lock records in share mode')
+  expect(await health()).toBe(503)
+  await release()
+  expect(await health()).toBe(200)
 })

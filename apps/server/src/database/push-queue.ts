@@ -1,20 +1,24 @@
-import { MAX_PUSH_CHANGES } from '@payday/sharing'
+import { countFitting, MAX_PUSH_CHANGES } from '@payday/sharing'
 import { setImmediate as nextTurn } from 'node:timers/promises'
+import pLimit, { type LimitFunction } from 'p-limit'
 import type { ServerSettings } from '../settings'
 import { storePushes, type Push } from './store-pushes'
 import type { ServerDatabase } from './tables'
 
-/** Keeps a group's query well inside SQLite's limit on nested expressions. */
-const MAX_GROUP_PUSHES = 100
-
-interface Waiting extends Push {
-  resolve: () => void
-  reject: (error: unknown) => void
+interface Lane {
+  inTurn: LimitFunction
+  /** Oldest first. */
+  waiting: Push[]
 }
 
-/** Stores the pushes that arrive together as one group, which shares its queries and its wait for the disk. */
+/**
+ * Pushes that arrive together are stored together, and share one wait for the disk. SQLite has one
+ * writer, and so one lane. On PostgreSQL each ledger has its own, so one that is stuck on a lock
+ * holds up no other and takes one connection.
+ */
 export class PushQueue {
-  private readonly waiting = new Set<Waiting>()
+  private readonly lanes = new Map<string, Lane>()
+  private readonly failures = new WeakMap<Push, unknown>()
 
   constructor(
     private readonly db: ServerDatabase,
@@ -22,40 +26,30 @@ export class PushQueue {
   ) {}
 
   /** Resolves only once the push is committed. */
-  store(push: Push): Promise<void> {
-    if (push.changes.length === 0) return Promise.resolve()
-    return new Promise((resolve, reject) => {
-      this.waiting.add({ ...push, resolve, reject })
-      if (this.waiting.size === 1) void this.drain()
+  async store(push: Push): Promise<void> {
+    if (push.changes.length === 0) return
+    const name = this.settings.DATABASE_URL ? push.ledgerId : ''
+    const lane = this.lanes.get(name) ?? { inTurn: pLimit(1), waiting: [] }
+    this.lanes.set(name, lane)
+    lane.waiting.push(push)
+    await lane.inTurn(async () => {
+      if (lane.waiting[0] !== push) return
+      await this.storeOldest(lane.waiting)
+      if (lane.waiting.length === 0) this.lanes.delete(name)
     })
+    if (this.failures.has(push)) throw this.failures.get(push)
   }
 
-  private async drain(): Promise<void> {
-    do {
-      await nextTurn()
-      const group = this.nextGroup()
-      const failures: ReadonlyMap<Push, unknown> = await storePushes(
-        this.db,
-        group,
-        this.settings,
-      ).catch((fault: unknown) => new Map(group.map((push) => [push, fault])))
-      for (const push of group) {
-        this.waiting.delete(push)
-        if (failures.has(push)) push.reject(failures.get(push))
-        else push.resolve()
-      }
-    } while (this.waiting.size > 0)
-  }
-
-  /** The oldest pushes, one for each ledger, and no more changes than a single push may hold. */
-  private nextGroup(): Waiting[] {
-    const group = new Map<string, Waiting>()
-    let room = MAX_PUSH_CHANGES
-    for (const push of this.waiting) {
-      if (group.has(push.ledgerId) || push.changes.length > room) continue
-      room -= push.changes.length
-      if (group.set(push.ledgerId, push).size === MAX_GROUP_PUSHES) break
+  private async storeOldest(waiting: Push[]): Promise<void> {
+    await nextTurn()
+    const sizes = waiting.map(({ changes }) => changes.length)
+    const group = waiting.splice(0, countFitting(sizes, MAX_PUSH_CHANGES))
+    try {
+      for (const [push, refusal] of await storePushes(this.db, group, this.settings))
+        this.failures.set(push, refusal)
+    } catch (fault) {
+      // Those behind would each wait as long for the same fault.
+      for (const push of [...group, ...waiting.splice(0)]) this.failures.set(push, fault)
     }
-    return [...group.values()]
   }
 }

@@ -1,47 +1,70 @@
 import {
   acceptPush,
   keyOfChange,
+  ledgerFull,
   notMember,
   SharingFailure,
   type Admission,
   type Change,
-  type SharedRecord,
 } from '@payday/sharing'
-import { sql } from 'kysely'
 import type { ServerSettings } from '../settings'
-import type { LedgerRow, RecordRow, ServerDatabase } from './tables'
+import { extendedRoom, weightOf } from './room'
+import type { ServerDatabase } from './tables'
 
 export interface Push extends Admission {
   changes: readonly Change[]
 }
 
-type Tally = Pick<LedgerRow, 'id' | 'head' | 'record_count'>
-
-/** The stored versions of the pushed records, by `ledgerId/key`. */
+/** The stored texts of the pushed records, by key. */
 async function rivalsOf(
   db: ServerDatabase,
-  pushes: readonly Push[],
-): Promise<Map<string, SharedRecord>> {
+  { ledgerId, changes }: Push,
+): Promise<Map<string, string>> {
   const rows = await db
     .selectFrom('records')
-    .select(['ledger_id', 'key', 'body'])
-    .where((row) =>
-      row.or(
-        pushes.map(({ ledgerId, changes }) =>
-          row('ledger_id', '=', ledgerId).and('key', 'in', changes.map(keyOfChange)),
-        ),
-      ),
-    )
+    .select(['key', 'body'])
+    .where('ledger_id', '=', ledgerId)
+    .where('key', 'in', changes.map(keyOfChange))
     .execute()
-  return new Map(
-    rows.map(({ ledger_id, key, body }) => [
-      `${ledger_id}/${key}`,
-      (JSON.parse(body) as Change).record,
-    ]),
-  )
+  return new Map(rows.map(({ key, body }) => [key, body]))
 }
 
-async function write(db: ServerDatabase, rows: RecordRow[], tallies: Tally[]): Promise<void> {
+/**
+ * Positions are given out under the ledger's lock, so they commit in order and no pull skips one.
+ * It refuses a push before it writes anything.
+ */
+async function storePush(db: ServerDatabase, push: Push, settings: ServerSettings): Promise<void> {
+  const { ledgerId, memberId, changes } = push
+  const ledger = await db
+    .selectFrom('ledgers')
+    .select(['head', 'record_count', 'bytes', 'room'])
+    .where('id', '=', ledgerId)
+    // SQLite's one connection needs no lock.
+    .$if(settings.DATABASE_URL !== undefined, (query) => query.forUpdate())
+    .executeTakeFirstOrThrow(notMember)
+  const rivals = await rivalsOf(db, push)
+  const { winners, added } = acceptPush(changes, {
+    stored: (key) => {
+      const body = rivals.get(key)
+      return body === undefined ? undefined : (JSON.parse(body) as Change).record
+    },
+    room: settings.MAX_RECORDS - ledger.record_count,
+    memberId,
+  })
+  if (winners.length === 0) return
+
+  const growths = new Map<string, number>()
+  const rows = winners.map((change, n) => {
+    const [key, body] = [keyOfChange(change), JSON.stringify(change)]
+    const rival = rivals.get(key)
+    growths.set(key, weightOf(body) - (rival === undefined ? 0 : weightOf(rival)))
+    return { ledger_id: ledgerId, key, position: ledger.head + 1 + n, body }
+  })
+  const bytes = [...growths.values()].reduce((sum, growth) => sum + growth, ledger.bytes)
+  const room = await extendedRoom(db, settings, { bytes, room: ledger.room })
+  if (bytes > Math.max(room, ledger.bytes))
+    throw ledgerFull(changes, (change) => (growths.get(keyOfChange(change)) ?? 0) > 0)
+
   await db
     .insertInto('records')
     .values(rows)
@@ -52,70 +75,28 @@ async function write(db: ServerDatabase, rows: RecordRow[], tallies: Tally[]): P
       })),
     )
     .execute()
-  const byId = (column: 'head' | 'record_count') => {
-    const cases = tallies.map(
-      (tally) => sql`when ${tally.id} then cast(${tally[column]} as integer)`,
-    )
-    return sql<number>`case id ${sql.join(cases, sql` `)} end`
-  }
+  const [head, record_count] = [ledger.head + rows.length, ledger.record_count + added]
   await db
     .updateTable('ledgers')
-    .set({ head: byId('head'), record_count: byId('record_count') })
-    .where(
-      'id',
-      'in',
-      tallies.map(({ id }) => id),
-    )
+    .set({ head, record_count, bytes, room })
+    .where('id', '=', ledgerId)
     .execute()
 }
 
-/**
- * Stores pushes to different ledgers in one transaction, and returns those that it refused.
- * Positions are given out under each ledger's lock, so they commit in order and no pull skips one.
- */
+/** Stores the pushes in one transaction, and returns those that it refused. */
 export function storePushes(
   database: ServerDatabase,
   pushes: readonly Push[],
-  { DATABASE_URL, MAX_RECORDS }: ServerSettings,
+  settings: ServerSettings,
 ): Promise<Map<Push, SharingFailure>> {
   return database.transaction().execute(async (db) => {
-    const tallies = await db
-      .selectFrom('ledgers')
-      .select(['id', 'head', 'record_count'])
-      .where(
-        'id',
-        'in',
-        pushes.map(({ ledgerId }) => ledgerId),
-      )
-      // Locking in one order keeps two servers from deadlock. SQLite's one connection needs no lock.
-      .orderBy('id')
-      .$if(DATABASE_URL !== undefined, (query) => query.forUpdate())
-      .execute()
-    const rivals = await rivalsOf(db, pushes)
-
-    const rows: RecordRow[] = []
     const refusals = new Map<Push, SharingFailure>()
     for (const push of pushes) {
-      const { ledgerId, memberId, changes } = push
-      try {
-        const tally = tallies.find(({ id }) => id === ledgerId)
-        if (!tally) throw notMember()
-        const { winners, added } = acceptPush(changes, {
-          stored: (key) => rivals.get(`${ledgerId}/${key}`),
-          room: MAX_RECORDS - tally.record_count,
-          memberId,
-        })
-        tally.record_count += added
-        for (const change of winners) {
-          const [key, body] = [keyOfChange(change), JSON.stringify(change)]
-          rows.push({ ledger_id: ledgerId, key, position: ++tally.head, body })
-        }
-      } catch (error) {
+      await storePush(db, push, settings).catch((error: unknown) => {
         if (!(error instanceof SharingFailure)) throw error
         refusals.set(push, error)
-      }
+      })
     }
-    if (rows.length > 0) await write(db, rows, tallies)
     return refusals
   })
 }

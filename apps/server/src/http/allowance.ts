@@ -18,8 +18,11 @@ export class Allowance {
     private readonly windowMs: number,
   ) {}
 
-  /** Counts before the work is done, so that tries made at once cannot slip past together. */
-  spend(address: string, now: number): void {
+  /**
+   * Counts before the work is done, so that tries made at once cannot slip past together.
+   * Returns the way to take the use back.
+   */
+  spend(address: string, now: number): () => void {
     const recent = (this.uses.get(address) ?? []).filter((time) => time > now - this.windowMs)
     if (recent.length >= this.limit)
       throw new OverAllowance(Math.ceil((Math.min(...recent) + this.windowMs - now) / 1000))
@@ -27,10 +30,9 @@ export class Allowance {
     this.uses.set(address, [...recent, now])
     const [idlest] = this.uses.keys()
     if (idlest !== undefined && this.uses.size > MAX_ADDRESSES) this.uses.delete(idlest)
-  }
-
-  /** Takes back the latest use. */
-  giveBack(address: string): void {
-    this.uses.get(address)?.pop()
+    return () => {
+      const times = this.uses.get(address) ?? []
+      if (times.includes(now)) times.splice(times.indexOf(now), 1)
+    }
   }
 }

@@ -1,3 +1,4 @@
+import type { HttpBindings } from '@hono/node-server'
 import { SharingFailure, type FailureReason } from '@payday/sharing'
 import type { Context } from 'hono'
 import { routePath } from 'hono/route'
@@ -17,7 +18,9 @@ const STATUS_OF: Record<FailureReason, ContentfulStatusCode> = {
 /** Anything but a `SharingFailure` is the server's own fault: it is logged, and its words stay here. */
 export function answerFailure(error: Error, c: Context): Response {
   if (!(error instanceof SharingFailure)) {
-    logFault(`${c.req.method} ${routePath(c)}`, error)
+    // A body that its sender gave up on is no fault of the server's.
+    if (error !== (c.env as HttpBindings).incoming.errored)
+      logFault(`${c.req.method} ${routePath(c)}`, error)
     return answerFailure(new SharingFailure('unreachable', 'The sharing server has a fault'), c)
   }
   const { message, reason, refused } = error

@@ -1,7 +1,8 @@
 import { expenseChange } from '@payday/sharing/testing'
-import { describe, expect, it, onTestFinished, vi } from 'vitest'
-import { openDatabase } from '../database'
-import { TestServer } from '../testing/test-server'
+import { once } from 'node:events'
+import { request } from 'node:http'
+import { describe, expect, it, onTestFinished } from 'vitest'
+import { mutedLog, TestServer } from '../testing/test-server'
 import { clientAddress } from './client-address'
 
 const bearer = (token: string) => ({ Authorization: `Bearer ${token}` })
@@ -10,11 +11,7 @@ const statusesOf = async (calls: Promise<Response>[]) =>
 const times = <Value>(count: number, make: (n: number) => Value) =>
   Array.from({ length: count }, (_, n) => make(n))
 
-async function databaseOf(server: TestServer) {
-  const db = await openDatabase(server.environment)
-  onTestFinished(() => db.destroy())
-  return db
-}
+const pushOf = (fields) => ({ changes: [expenseChange('a', fields)] })
 
 describe('members', () => {
   it('answers 401 without a token, with another ledger’s, and after leaving', async () => {
@@ -43,7 +40,7 @@ describe('members', () => {
     const { ledgerId, token, inviteCode } = await server.newLedger()
     const changes = [expenseChange('a', { memo: 'Cafe Bloom' })]
     await server.post(`/ledgers/${ledgerId}/changes`, { changes }, bearer(token))
-    const db = await databaseOf(server)
+    const db = await server.database()
     const tables = ['ledgers', 'members', 'records'] as const
     const dump = () => Promise.all(tables.map((name) => db.selectFrom(name).selectAll().execute()))
     const stored = JSON.stringify(await dump())
@@ -62,6 +59,15 @@ describe('bad requests', () => {
     [{ changes: 'all' }, 400, 'A push is {'],
     [{ changes: [null] }, 400, 'Change 0: A change is a transaction'],
     [{ changes: [expenseChange('a', { updatedAt: 'today' })] }, 400, 'record.updatedAt: A time'],
+    [pushOf({ occurredAt: `2027-04-03T12:00:00.${'1'.repeat(2e6)}Z` }), 400, 'record.occurredAt'],
+    [pushOf({ updatedAt: '9999-12-31T23:59:59Z' }), 400, 'the years 2000 to 2100'],
+    [pushOf({ updatedAt: '1999-12-31T23:59:59Z' }), 400, 'the years 2000 to 2100'],
+    [pushOf({ note: '가'.repeat(11_000) }), 400, '32768 bytes at most'],
+    [
+      JSON.stringify(pushOf({ note: 0.5 })).replace('0.5', '['.repeat(9e4) + ']'.repeat(9e4)),
+      400,
+      'nested',
+    ],
     [{ changes: times(1001, () => 0) }, 413, '1000 changes at most'],
     [{ changes: [], padding: 'x'.repeat(2 * 1024 * 1024) }, 413, '2097152 bytes at most'],
   ])('refuses bad push %# with its cause', async (body, status, cause) => {
@@ -80,6 +86,45 @@ describe('bad requests', () => {
     )
   })
 
+  it('drops bodies that are never finished, which hold up no other ledger meanwhile', async () => {
+    const limits = { headersTimeout: 1500, requestTimeout: 1500, connectionsCheckingInterval: 50 }
+    const server = await TestServer.start({}, limits)
+    const [mine, theirs] = await Promise.all(times(2, () => server.newLedger()))
+    const push = ({ ledgerId, token }) =>
+      server.post(
+        `/ledgers/${ledgerId}/changes`,
+        pushOf({ note: 'x'.repeat(20_000) }),
+        bearer(token),
+      )
+    const stalled = [{}, { 'Content-Length': 1e6 }].flatMap((length) =>
+      times(3, async () => {
+        const call = request(`${server.url}/api/ledgers/${theirs.ledgerId}/changes`, {
+          method: 'POST',
+          headers: { ...bearer(theirs.token), ...length },
+        })
+        onTestFinished(() => void call.destroy())
+        call.write('{"changes":[')
+        return (await once(call, 'response'))[0].statusCode
+      }),
+    )
+    expect((await push(mine)).status).toBe(200)
+    expect(await Promise.all(stalled)).toEqual(times(6, () => 408))
+    expect((await push(theirs)).status).toBe(200)
+  })
+
+  it.each([
+    [{ 'Sec-Fetch-Site': 'cross-site' }, 403],
+    [{ 'Sec-Fetch-Site': 'same-site' }, 403],
+    [{ Origin: 'https://other.example' }, 403],
+    [{ Origin: 'null' }, 403],
+    [{ 'Sec-Fetch-Site': 'same-origin', Origin: 'https://behind-a-proxy.example' }, 200],
+    [{ 'Content-Type': 'application/x-www-form-urlencoded' }, 200],
+  ])('answers a post with %j by %i', async (headers, status) => {
+    const server = await TestServer.start()
+    expect((await server.post('/ledgers', '', headers)).status).toBe(status)
+    expect((await server.post('/ledgers', '', { Origin: server.url })).status).toBe(200)
+  })
+
   it('refuses a bad cursor, a code that is not text, and an unknown route', async () => {
     const server = await TestServer.start()
     const { ledgerId, token } = await server.newLedger()
@@ -96,10 +141,9 @@ describe('bad requests', () => {
   it('answers 503 when the database fails, and logs no token or data', async () => {
     const server = await TestServer.start()
     const { ledgerId, token } = await server.newLedger()
-    const log = vi.spyOn(console, 'error').mockImplementation(() => undefined)
-    onTestFinished(() => log.mockRestore())
+    const log = mutedLog()
     expect((await fetch(`${server.url}/api/health`)).status).toBe(200)
-    await (await databaseOf(server)).schema.alterTable('ledgers').renameTo('gone').execute()
+    await (await server.database()).schema.alterTable('ledgers').renameTo('gone').execute()
     const changes = [expenseChange('a', { memo: 'Cafe Bloom' })]
     const push = server.post(`/ledgers/${ledgerId}/changes`, { changes }, bearer(token))
     expect(await statusesOf([push, fetch(`${server.url}/api/health`)])).toEqual([503, 503])
@@ -124,6 +168,28 @@ describe('rate limits', () => {
     const early = await guess(server, '', inviteCode)
     expect([early.status, early.headers.get('Retry-After')]).toEqual([429, '60'])
     server.clock += 60_000
+    expect((await guess(server, '', inviteCode)).status).toBe(200)
+  })
+
+  it('allows a hundred wrong codes in ten minutes from all addresses together', async () => {
+    const server = await TestServer.start({ PROXY_HOPS: '1' })
+    const statuses = await statusesOf(times(105, (n) => guess(server, `192.0.2.${n}`)))
+    expect(statuses).toEqual([...times(100, () => 404), ...times(5, () => 429)])
+    server.clock += 10 * 60_000
+    expect((await guess(server, '192.0.2.1')).status).toBe(404)
+  })
+
+  it('spends no try on an empty code, or on a right one during an outage', async () => {
+    const server = await TestServer.start()
+    const { inviteCode } = await server.newLedger()
+    const { schema } = await server.database()
+    mutedLog()
+    await schema.alterTable('ledgers').renameTo('gone').execute()
+    for (let n = 0; n < 12; n++) {
+      expect((await guess(server, '', ' ')).status).toBe(404)
+      expect((await guess(server, '', inviteCode)).status).toBe(503)
+    }
+    await schema.alterTable('gone').renameTo('ledgers').execute()
     expect((await guess(server, '', inviteCode)).status).toBe(200)
   })
 

@@ -38,3 +38,18 @@ it('compresses files, and lets only hashed ones be cached for good', async () =>
   })
   expect((await get('/canvaskit.wasm', { 'If-None-Match': headers.get('ETag') })).status).toBe(304)
 })
+
+it('lets the page run its own scripts alone, and in no frame', async () => {
+  const { headers } = await (await servedBuild())('/settings')
+  expect(headers.get('Content-Security-Policy').split('; ')).toEqual(
+    expect.arrayContaining([
+      "default-src 'self'",
+      "script-src 'self' 'wasm-unsafe-eval'",
+      "frame-ancestors 'none'",
+    ]),
+  )
+  expect(Object.fromEntries(headers)).toMatchObject({
+    'x-content-type-options': 'nosniff',
+    'x-frame-options': 'DENY',
+  })
+})

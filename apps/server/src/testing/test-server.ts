@@ -1,10 +1,12 @@
 import type { Admission, SharedLedgerApi } from '@payday/sharing'
 import { randomUUID } from 'node:crypto'
 import { mkdtempSync, rmSync } from 'node:fs'
+import type { ServerOptions } from 'node:http'
 import { tmpdir } from 'node:os'
 import { join } from 'node:path'
 import pg from 'pg'
-import { onTestFinished } from 'vitest'
+import { onTestFinished, vi, type MockInstance } from 'vitest'
+import { openDatabase, type ServerDatabase } from '../database'
 import { readSettings } from '../settings'
 import { startServer } from '../start-server'
 import { clientOf } from './http-client'
@@ -26,6 +28,22 @@ export async function runSql(url: string, statement: string): Promise<void> {
   await client.query(statement).finally(() => client.end())
 }
 
+/** Runs the statement in a transaction that holds its locks until the result is called. */
+export async function holdLocks(url: string, statement: string): Promise<() => Promise<void>> {
+  const client = new pg.Client(url)
+  await client.connect()
+  await client.query(`begin; ${statement}`)
+  onTestFinished(() => client.end())
+  return async () => void (await client.query('rollback'))
+}
+
+/** For a test in which the server is meant to have a fault. */
+export function mutedLog(): MockInstance {
+  const log = vi.spyOn(console, 'error').mockImplementation(() => undefined)
+  onTestFinished(() => log.mockRestore())
+  return log
+}
+
 /** The settings of a server with a free port and a database of its own. */
 export async function emptyDatabase(): Promise<Environment & { DATA_DIR: string }> {
   const environment = { PORT: '0', DATA_DIR: temporaryFolder() }
@@ -42,12 +60,23 @@ export class TestServer {
 
   private constructor(readonly environment: Environment & { DATA_DIR: string }) {}
 
-  static async start(settings: Environment = {}): Promise<TestServer> {
+  static async start(settings: Environment = {}, timeLimits?: ServerOptions): Promise<TestServer> {
     const server = new TestServer({ ...(await emptyDatabase()), ...settings })
-    const { url, stop } = await startServer(readSettings(server.environment), () => server.clock)
+    const { url, stop } = await startServer(
+      readSettings(server.environment),
+      () => server.clock,
+      timeLimits,
+    )
     onTestFinished(stop)
     server.url = url
     return server
+  }
+
+  /** A connection of the test's own to the server's database. */
+  async database(): Promise<ServerDatabase> {
+    const db = await openDatabase(this.environment)
+    onTestFinished(() => db.destroy())
+    return db
   }
 
   client(): SharedLedgerApi {

@@ -1,8 +1,9 @@
 import { expect, it, vi } from 'vitest'
-import { memoryVault } from '../testing'
-import { httpLedgerApi, type HttpPorts } from './http-api'
+import { expenseChange, memoryVault } from '../testing'
+import { finishLeaving, hasLeavesToTell } from './departures'
+import { httpLedgerApi } from './http-api'
 
-async function memberOf(fetch: HttpPorts<AbortSignal>['fetch']) {
+async function memberOf(fetch) {
   const vault = memoryVault()
   await vault.write('home', 'secret')
   const timeout = () => AbortSignal.timeout(5)
@@ -32,4 +33,31 @@ it('makes no request without a token', async () => {
   const { api } = await memberOf(fetch)
   await expect(api.pull('other', 0)).rejects.toMatchObject({ reason: 'notMember' })
   expect(fetch).not.toHaveBeenCalled()
+})
+
+it('tells the server later of a leave that it missed, with the token of that time', async () => {
+  const fetch = vi.fn().mockRejectedValue(new Error('No signal'))
+  const { api, vault } = await memberOf(fetch)
+  const ports = { vault, fetch, timeout: () => undefined }
+  await api.leave('home').catch(() => undefined)
+  await vault.write('home', 'joined again')
+  await finishLeaving(ports)
+  expect(await hasLeavesToTell(vault)).toBe(true)
+
+  fetch.mockResolvedValue(Response.json({ ok: true }))
+  await finishLeaving(ports)
+  expect(fetch.mock.lastCall).toMatchObject([
+    'https://ledger.example/api/ledgers/home/leave',
+    { headers: { Authorization: 'Bearer secret' } },
+  ])
+  expect([await hasLeavesToTell(vault), await vault.read('home')]).toEqual([false, 'joined again'])
+})
+
+it('takes the rest of a page that holds something other than a change', async () => {
+  const changes = [null, { kind: 'goal', record: { id: 'g', name: 'Jeju' } }, expenseChange('a')]
+  const { api } = await memberOf(async () => Response.json({ changes, cursor: 3, more: false }))
+  expect(await api.pull('home', 0)).toMatchObject({
+    changes: [{ record: { id: 'a' } }],
+    unreadable: [{}, { key: 'goal/g', name: 'Jeju' }],
+  })
 })

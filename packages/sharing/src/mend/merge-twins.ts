@@ -25,9 +25,12 @@ function bestOf(rows: Twins, score: (row: Transaction) => number | boolean): Tra
   return rows.reduce((best, row) => (lead(row, best) > 0 ? row : best))
 }
 
-/** An alert's amount beats a typed one, which beats the item's own. */
-const amountScore = (row: Transaction): number =>
-  isFromAlert(row) ? 2 : Number(row.amount !== row.itemAmount)
+/** An alert's amount beats a typed one, which beats the item's own. Version 1's rows do not say which. */
+function amountScore(row: Transaction): number {
+  if (isFromAlert(row)) return 3
+  if (row.itemAmount === undefined) return 1
+  return row.amount === row.itemAmount ? 0 : 2
+}
 
 const isSplit = (row: Transaction): boolean => row.settlementStatus !== 'none'
 
@@ -66,7 +69,8 @@ export function mergeTwins({ recurring }: Pick<Ledger, 'recurring'>, twins: Twin
   const { memo } = bestOf(rows, (row) =>
     row.memo === '' ? 0 : 1 + Number(row.memo !== row.merchant && row.memo !== item?.name),
   )
-  const alertKeys = [...new Set(rows.flatMap((row) => row.alertKeys ?? []))]
+  const united = (field: 'alertKeys' | 'otherNames'): string[] | undefined =>
+    filled[field] && [...new Set(rows.flatMap((row) => row[field] ?? []))].slice(0, MAX_ALERT_KEYS)
   const twinIds = new Set(rows.flatMap((row) => [row.id, ...(row.twinIds ?? [])]))
   twinIds.delete(standing.id)
   const merged: Transaction = {
@@ -76,7 +80,8 @@ export function mergeTwins({ recurring }: Pick<Ledger, 'recurring'>, twins: Twin
     valueCardId,
     memo,
     ...splitOf(bestOf(rows, isSplit), { ...standing, type }),
-    alertKeys: filled.alertKeys && alertKeys.slice(0, MAX_ALERT_KEYS),
+    alertKeys: united('alertKeys'),
+    otherNames: united('otherNames'),
     twinIds: [...twinIds].sort(),
     mergedInto: undefined,
   }

@@ -1,8 +1,16 @@
-import { categoryOf, deleteTransaction, membershipOf, STARTER_CATEGORIES } from '@payday/ledger'
-import { generatedLedger, starterId } from '@payday/ledger/testing'
+import {
+  categoryOf,
+  deleteItem,
+  deleteTransaction,
+  membershipOf,
+  saveItem,
+  skipOccurrence,
+  STARTER_CATEGORIES,
+} from '@payday/ledger'
+import { generatedLedger, itemFields, starterId } from '@payday/ledger/testing'
 import { describe, expect, it } from 'vitest'
 import { MemoryServer, sharingCouple, syncAll, TestPhone } from '../testing'
-import { isByPartner, sharedCounts, stopSharing } from './membership'
+import { isByPartner, keepInvite, sharedCounts, stopSharing } from './membership'
 
 const FOOD = starterId('Food')
 
@@ -46,7 +54,11 @@ describe('joining', () => {
     const [ana, ben] = await strangers(server)
     await ben.write('present', { memo: 'private' })
     await ben.run(deleteTransaction('present'))
-    await ben.write('skip', { deleted: true, skipped: true })
+    for (const name of ['rent', 'private']) {
+      await ben.run(saveItem(itemFields({ id: name, name })))
+      await ben.run(skipOccurrence(`${name}:2027-04`))
+    }
+    await ben.run(deleteItem('private'))
     await editFood(ben, { deleted: true })
     await ben.join(await ana.create())
     await ben.run(() => ({
@@ -58,7 +70,7 @@ describe('joining', () => {
     await syncAll(ben, ana)
     const sent = [...server.ledgers.values()].flatMap(({ records }) => [...records.values()])
     expect(JSON.stringify(sent)).not.toMatch(/private|payday/)
-    expect(ana.ledger.transactions.all()).toMatchObject([{ id: 'skip' }])
+    expect(ana.ledger.transactions.all()).toMatchObject([{ memo: 'rent', skipped: true }])
     expect([ana, ben].map(({ ledger }) => categoryOf(ledger, FOOD).deleted)).toEqual([false, false])
   })
 
@@ -83,6 +95,18 @@ describe('joining', () => {
     await syncAll(ben, ana)
     expect([partnerRows(ana), partnerRows(ben)]).toEqual([['taxi'], []])
   })
+})
+
+it('drops a code once another member has replaced it', async () => {
+  const [ana, ben] = await sharingCouple(new MemoryServer())
+  const { ledgerId, invite } = membershipOf(ana.ledger)
+  expect(invite.code).toHaveLength(6)
+  await ben.run(keepInvite(ledgerId, await ben.api.renewInvite(ledgerId)))
+  await syncAll(ana, ben)
+  expect([ana, ben].map(({ ledger }) => membershipOf(ledger).invite?.code.length)).toEqual([
+    undefined,
+    6,
+  ])
 })
 
 describe('leaving', () => {

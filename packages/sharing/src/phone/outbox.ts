@@ -1,5 +1,7 @@
 import {
+  instantOf,
   isPrivate,
+  NEVER_EDITED,
   SHAPES,
   SHARED_COLLECTIONS,
   type Changes,
@@ -7,10 +9,21 @@ import {
   type Ledger,
   type QueuedChange,
 } from '@payday/ledger'
-import { entryFor, KIND_OF, type Change, type RefusedChange, type SharedRecord } from '../protocol'
+import {
+  countFitting,
+  entryFor,
+  jsonBytes,
+  MAX_PUSH_BYTES,
+  KIND_OF,
+  type Change,
+  type RefusedChange,
+  type SharedRecord,
+} from '../protocol'
 
-/** With a purchase for each refund among them, the longest rows stay under a push's limits. */
+/** Small enough that the phone stays responsive while it stores the answer. */
 const BATCH_SIZE = 400
+/** Leaves room for the push's own brackets. */
+const BATCH_BYTES = MAX_PUSH_BYTES - 100
 
 export interface Parcel {
   entry: QueuedChange
@@ -45,33 +58,41 @@ export function queueEverything(ledger: Ledger, memberId: string): Changes {
   return { verbatim: { ...signed, outbox } }
 }
 
+function isWaitingRow(entry: QueuedChange): boolean {
+  return isWaiting(entry) && entry.collection === 'transactions'
+}
+
 function isWaitingSetUp(entry: QueuedChange): boolean {
   return isWaiting(entry) && entry.collection !== 'transactions'
 }
 
+function parcelsOf(ledger: Ledger, entries: readonly QueuedChange[]): Parcel[] {
+  return entries.flatMap((entry) => {
+    const record = ledger[entry.collection].get(entry.id)
+    if (!record) return []
+    const updatedAt = instantOf(record.updatedAt) > 0 ? record.updatedAt : NEVER_EDITED
+    const change = { kind: KIND_OF[entry.collection], record: { ...record, updatedAt } } as Change
+    return { entry, change }
+  })
+}
+
 /**
- * The next push. Categories, budgets and items go first, and then the newest transactions. A refund
- * never goes ahead of its purchase, or a partner would make it follow the purchase as it was.
+ * The next push. Categories, budgets and items go first, and then the newest transactions. A deleted
+ * category goes last, or a partner would bring it back for rows that have since been moved out of it.
  */
 export function nextParcels(ledger: Ledger): Parcel[] {
-  const newest = (test: typeof isWaiting): QueuedChange[] =>
-    ledger.outbox.pick(test).slice(-BATCH_SIZE)
-  const entries = new Set([...newest(isWaiting), ...newest(isWaitingSetUp)].slice(-BATCH_SIZE))
-  const parcels: Parcel[] = []
-  for (const entry of entries) {
-    const record = ledger[entry.collection].get(entry.id)
-    if (!record) continue
-    const change = { kind: KIND_OF[entry.collection], record } as Change
-    parcels.push({ entry, change })
-    const purchaseId = change.kind === 'transaction' ? change.record.refundOf : undefined
-    const purchase = purchaseId && ledger.outbox.get(keyOfEntry({ ...entry, id: purchaseId }))
-    if (purchase && isWaiting(purchase)) entries.add(purchase)
-  }
-  return parcels
+  const isLast = ({ collection, id }: QueuedChange): boolean =>
+    collection === 'categories' && ledger.categories.get(id)?.deleted === true
+  const setUp = ledger.outbox.pick(isWaitingSetUp)
+  const newest = ledger.outbox.pick(isWaitingRow).slice(-BATCH_SIZE).reverse()
+  const entries = [...setUp.filter((entry) => !isLast(entry)), ...newest, ...setUp.filter(isLast)]
+  const parcels = parcelsOf(ledger, entries.slice(0, BATCH_SIZE))
+  const sizes = parcels.map(({ change }) => jsonBytes(change))
+  return parcels.slice(0, countFitting(sizes, BATCH_BYTES))
 }
 
 /** False once the record has been edited again, since that edit has yet to be sent. */
-function isStillQueued({ outbox }: Ledger, sent: QueuedChange): boolean {
+export function isStillQueued({ outbox }: Ledger, sent: QueuedChange): boolean {
   return outbox.get(keyOfEntry(sent))?.updatedAt === sent.updatedAt
 }
 

@@ -1,14 +1,17 @@
 interface SyncFacts {
   /** False when the phone has no connection, or the last round failed. */
   isReachable: boolean
+  /** The token is lost or refused, and only joining again helps. */
+  isLockedOut: boolean
   waiting: number
   refused: number
+  unreadable: number
   /** How long ago the last round ended well, in ms, if one has since the app started. */
   age: number | undefined
 }
 
 export interface StatusLine {
-  state: 'offline' | 'syncing' | 'refused' | 'synced'
+  state: 'lockedOut' | 'offline' | 'syncing' | 'refused' | 'synced'
   text: string
 }
 
@@ -18,13 +21,14 @@ function ago(ms: number): string {
   return minutes < 60 ? `${minutes} min ago` : `${Math.floor(minutes / 60)} h ago`
 }
 
-export function statusLineOf({ isReachable, waiting, refused, age }: SyncFacts): StatusLine {
+const changes = (count: number): string => `${count} ${count === 1 ? 'change' : 'changes'}`
+
+export function statusLineOf(facts: SyncFacts): StatusLine {
+  const { isReachable, isLockedOut, waiting, refused, unreadable, age } = facts
+  if (isLockedOut) return { state: 'lockedOut', text: 'Not sharing. Join again' }
   if (!isReachable) return { state: 'offline', text: 'Offline – changes queued' }
   if (waiting > 0 || age === undefined) return { state: 'syncing', text: 'Syncing…' }
-  if (refused > 0)
-    return {
-      state: 'refused',
-      text: `${refused} ${refused === 1 ? 'change' : 'changes'} not shared`,
-    }
+  if (refused > 0) return { state: 'refused', text: `${changes(refused)} not shared` }
+  if (unreadable > 0) return { state: 'refused', text: `${changes(unreadable)} could not be read` }
   return { state: 'synced', text: `Synced ${ago(age)}` }
 }

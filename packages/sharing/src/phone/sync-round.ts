@@ -1,18 +1,12 @@
-import {
-  membershipOf,
-  type Changes,
-  type Command,
-  type Ledger,
-  type Membership,
-} from '@payday/ledger'
+import { membershipOf, type Command, type Ledger, type Membership } from '@payday/ledger'
 import type { Admission, SharedLedgerApi } from '../api'
 import { mendLedger } from '../mend'
-import { SharingFailure } from '../protocol'
-import { markDelivered, markRefused, nextParcels, type Parcel } from './outbox'
+import { SharingFailure, sizeProblemOf, type RefusedChange } from '../protocol'
+import { isStillQueued, markDelivered, markRefused, nextParcels, type Parcel } from './outbox'
 import { takePage } from './take-changes'
 
 /** What a round needs of the store. */
-interface Books {
+interface Store {
   current: () => Promise<Ledger>
   commit: (command: Command) => Promise<unknown>
 }
@@ -22,7 +16,7 @@ interface Books {
  * Once the phone has left, or its ledger has been replaced, it sends and applies nothing more.
  */
 export async function syncRound(
-  books: Books,
+  store: Store,
   api: SharedLedgerApi,
   { ledgerId, memberId }: Admission,
 ): Promise<void> {
@@ -32,45 +26,59 @@ export async function syncRound(
   }
 
   function commit(command: Command): Promise<unknown> {
-    return books.commit((ledger, context) => (memberIn(ledger) ? command(ledger, context) : {}))
+    return store.commit((ledger, context) => (memberIn(ledger) ? command(ledger, context) : {}))
   }
 
   async function pullAll(): Promise<void> {
-    for (let more = true; more;) {
-      const since = memberIn(await books.current())?.cursor
-      if (since === undefined) return
-      const page = await api.pull(ledgerId, since)
-      await commit((ledger): Changes => {
-        const member = memberIn(ledger)
-        return member?.cursor === since ? takePage(ledger, member, page) : {}
-      })
-      more = page.more
+    for (;;) {
+      const asker = memberIn(await store.current())
+      if (!asker) return
+      const { cursor, readingId, invite } = asker
+      const page = await api.pull(ledgerId, cursor, { readingId, inviteCode: invite?.code })
+      await commit(takePage(asker, page))
+      const after = memberIn(await store.current())
+      if (!page.more && after && after.readingId === readingId && after.cursor >= page.cursor) break
     }
     await commit(mendLedger)
   }
 
-  async function send(parcels: readonly Parcel[]): Promise<Command> {
+  /** The changes that kept the push from being stored. */
+  async function refusalsOf(parcels: readonly Parcel[]): Promise<readonly RefusedChange[]> {
+    // One that is too large for any push travels alone, and the server could not name it.
+    const cause = parcels.length === 1 && parcels[0] && sizeProblemOf(parcels[0].change)
+    if (cause) return [{ index: 0, cause }]
     try {
       const changes = parcels.map(({ change }) => change)
       await api.push(ledgerId, changes)
-      return markDelivered(parcels)
+      return []
     } catch (error) {
       if (error instanceof SharingFailure && error.refused.some(({ index }) => parcels[index]))
-        return markRefused(parcels, error.refused)
+        return error.refused
       throw error
     }
   }
 
-  /** Returns whether there was anything to send. */
-  async function pushAll(): Promise<boolean> {
-    for (let pushes = 0; ; pushes++) {
-      const ledger = await books.current()
-      const parcels = memberIn(ledger) ? nextParcels(ledger) : []
-      if (parcels.length === 0) return pushes > 0
-      await commit(await send(parcels))
-    }
+  /**
+   * A change leaves the queue when a pull brings it back, so it is safe even if the server is
+   * restored in between. Only one that the server has twice taken as no news is dropped unseen.
+   */
+  async function deliver(parcels: readonly Parcel[], isRepeat = false): Promise<unknown> {
+    const refused = await refusalsOf(parcels)
+    if (refused.length > 0) return commit(markRefused(parcels, refused))
+    const { readingId } = memberIn(await store.current()) ?? {}
+    await pullAll()
+    const ledger = await store.current()
+    const member = memberIn(ledger)
+    const unseen = parcels.filter(({ entry }) => isStillQueued(ledger, entry))
+    if (unseen.length === 0 || !member || member.readingId !== readingId) return undefined
+    return isRepeat ? commit(markDelivered(unseen)) : deliver(unseen, true)
   }
 
-  do await pullAll()
-  while (await pushAll())
+  await pullAll()
+  for (;;) {
+    const ledger = await store.current()
+    const parcels = memberIn(ledger) ? nextParcels(ledger) : []
+    if (parcels.length === 0) return
+    await deliver(parcels)
+  }
 }

@@ -1,13 +1,16 @@
+import { instantOf, NEVER_EDITED } from '@payday/ledger'
 import { z } from 'zod'
-import { changeSchema, keyOfChange, type Change, type SharedRecord } from './change'
+import { keyOfChange, type Change, type SharedRecord } from './change'
 import { SharingFailure, type RefusedChange } from './failure'
 import { compareVersions } from './latest-wins'
 import { MAX_PUSH_CHANGES } from './limits'
+import { readChange, sizeProblemOf } from './read-change'
 
 const pushSchema = z.object({ changes: z.custom<unknown[]>(Array.isArray) })
 
-function firstCause({ issues: [issue], message }: z.ZodError): string {
-  return issue ? [issue.path.join('.'), issue.message].filter(Boolean).join(': ') : message
+function stampProblemOf({ record: { updatedAt } }: Change): string | undefined {
+  const isSound = instantOf(updatedAt) > 0 || Date.parse(updatedAt) === Date.parse(NEVER_EDITED)
+  return isSound ? undefined : 'record.updatedAt: A stamp lies in the years 2000 to 2100'
 }
 
 /** The changes in a push's body. A failure names every bad one, so that the rest can be sent again. */
@@ -19,14 +22,26 @@ export function readPush(body: unknown): Change[] {
 
   const changes: Change[] = []
   const refused: RefusedChange[] = []
-  sent.forEach((change, index) => {
-    const { success, data, error } = changeSchema.safeParse(change)
-    if (success) changes.push(data)
-    else refused.push({ index, cause: firstCause(error) })
+  sent.forEach((given, index) => {
+    const change = readChange(given)
+    const cause =
+      typeof change === 'string' ? change : (sizeProblemOf(change) ?? stampProblemOf(change))
+    if (cause !== undefined) refused.push({ index, cause })
+    else changes.push(change as Change)
   })
   const [first] = refused
   if (first) throw new SharingFailure('invalid', `Change ${first.index}: ${first.cause}`, refused)
   return changes
+}
+
+/** Names the changes that need room, so that the others can be sent again. */
+export function ledgerFull(
+  changes: readonly Change[],
+  needsRoom: (change: Change) => boolean,
+): SharingFailure {
+  const cause = 'The shared ledger is full'
+  const refused = changes.flatMap((change, index) => (needsRoom(change) ? { index, cause } : []))
+  return new SharingFailure('tooLarge', cause, refused)
 }
 
 interface Destination {
@@ -58,12 +73,6 @@ export function acceptPush(
   }
 
   const added = [...winners.keys()].filter((key) => !stored(key)).length
-  if (added > Math.max(room, 0)) {
-    const cause = 'The shared ledger is full'
-    const refused = changes.flatMap((change, index) =>
-      stored(keyOfChange(change)) ? [] : { index, cause },
-    )
-    throw new SharingFailure('tooLarge', cause, refused)
-  }
+  if (added > Math.max(room, 0)) throw ledgerFull(changes, (change) => !stored(keyOfChange(change)))
   return { winners: [...winners.values()], added }
 }

@@ -47,3 +47,7 @@ export function notMember(): SharingFailure {
 export function unreachable(): SharingFailure {
   return new SharingFailure('unreachable', 'The sharing server did not answer')
 }
+
+export function isLockout(error: unknown): boolean {
+  return error instanceof SharingFailure && error.reason === 'notMember'
+}

@@ -1,24 +1,28 @@
 import { seededRandom } from '@payday/ledger/testing'
-import type { Admission, ChangePage, SharedLedgerApi } from '../api'
+import type { Admission, Beliefs, ChangePage, SharedLedgerApi } from '../api'
 import {
   acceptPush,
   codeNotFound,
   INVITE_LIFE_MS,
+  isVouchedFor,
   keyOfChange,
   MAX_LEDGER_RECORDS,
   newInviteCode,
   notMember,
   plainInviteCode,
   PULL_PAGE_SIZE,
+  readPulled,
   readPush,
+  RESTORED_PAGE,
   unreachable,
   type Change,
+  type Reading,
 } from '../protocol'
 
 interface KeptLedger {
   id: string
   invite: { code: string; expiresAt: number }
-  members: Set<string>
+  members: Map<string, Reading>
   head: number
   /** Oldest change first. */
   records: Map<string, { position: number; change: Change }>
@@ -43,12 +47,26 @@ export class MemoryServer {
   private readonly random = seededRandom(1)
   private ids = 0
 
+  /** Returns the way to put the server back as it is now, as restoring its database would. */
+  backUp(): () => void {
+    const copyOf = (ledger: KeptLedger): KeptLedger => ({
+      ...ledger,
+      members: new Map(ledger.members),
+      records: new Map(ledger.records),
+    })
+    const copies = [...this.ledgers.values()].map(copyOf)
+    return () => {
+      this.ledgers.clear()
+      for (const copy of copies) this.ledgers.set(copy.id, copyOf(copy))
+    }
+  }
+
   /** Another phone's connection. */
   client(): MemoryClient {
     const memberIds = new Map<string, string>()
     const admit = (ledger: KeptLedger): Admission => {
       const memberId = `member-${++this.ids}`
-      ledger.members.add(memberId)
+      ledger.members.set(memberId, { readingId: null, cursor: 0 })
       memberIds.set(ledger.id, memberId)
       return { ledgerId: ledger.id, memberId }
     }
@@ -93,7 +111,8 @@ export class MemoryServer {
         }),
       push: (id, changes) =>
         asMember('push', id, (ledger, memberId) => this.store(ledger, memberId, changes)),
-      pull: (id, since) => asMember('pull', id, (ledger) => this.pageOf(ledger, since)),
+      pull: (id, since, beliefs = {}) =>
+        asMember('pull', id, (ledger, memberId) => this.pageOf(ledger, memberId, since, beliefs)),
       renewInvite: (id) =>
         asMember('renewInvite', id, (ledger) => {
           ledger.invite = this.invite()
@@ -109,7 +128,7 @@ export class MemoryServer {
 
   private newLedger(): KeptLedger {
     const [id, invite] = [`ledger-${++this.ids}`, this.invite()]
-    const ledger: KeptLedger = { id, invite, members: new Set(), head: 0, records: new Map() }
+    const ledger: KeptLedger = { id, invite, members: new Map(), head: 0, records: new Map() }
     this.ledgers.set(id, ledger)
     return ledger
   }
@@ -134,13 +153,25 @@ export class MemoryServer {
     }
   }
 
-  private pageOf({ records, head }: KeptLedger, since: number): ChangePage {
+  private pageOf(
+    { records, head, members, invite }: KeptLedger,
+    memberId: string,
+    since: number,
+    { readingId, inviteCode = invite.code }: Beliefs,
+  ): ChangePage {
+    const reading = members.get(memberId)
+    if (readingId !== undefined && !isVouchedFor(reading, { readingId, cursor: since }))
+      return RESTORED_PAGE
     const newer = [...records.values()].filter(({ position }) => position > since)
     const page = newer.slice(0, this.pageSize)
+    const cursor = page.at(-1)?.position ?? head
+    if (readingId !== undefined && !isVouchedFor(reading, { readingId, cursor }))
+      members.set(memberId, { readingId, cursor })
     return {
-      changes: overTheWire(page.map(({ change }) => change)),
-      cursor: page.at(-1)?.position ?? head,
+      ...readPulled(overTheWire(page.map(({ change }) => change))),
+      cursor,
       more: newer.length > page.length,
+      ...(inviteCode !== invite.code && { isInviteReplaced: true }),
     }
   }
 }

@@ -10,27 +10,37 @@ import {
 import { seoul } from '@payday/ledger/testing'
 import { LedgerStore } from '@payday/store'
 import { MemoryDevice } from '@payday/store/testing'
-import { startSharing, syncRound } from '../phone'
+import type { SharedLedgerApi } from '../api'
+import { arriveWith, completeJoin, planJoin, type JoinAnswers, type JoinPlan } from '../join'
+import { startSharing, stopSharing, syncRound } from '../phone'
 import type { SharedRecord } from '../protocol'
 import type { MemoryClient, MemoryServer } from './memory-server'
 import { expenseChange } from './sample-changes'
 
 const SERVER = 'https://ledger.example'
 
+interface Host<Api> {
+  client: () => Api
+}
+
 /** The app's real store on a phone in memory, with its own connection to the server. */
-export class TestPhone {
+export class TestPhone<Api extends SharedLedgerApi = MemoryClient> {
   readonly device: MemoryDevice
-  readonly api: MemoryClient
+  readonly api: Api
   store: LedgerStore
 
-  private constructor(server: MemoryServer, name: string) {
+  constructor(server: Host<Api>, name: string) {
     this.device = new MemoryDevice(name)
     this.api = server.client()
     this.store = new LedgerStore(this.device)
   }
 
   /** Past First run, with Sharing off. */
-  static async setUp(server: MemoryServer, name: string, paydayDay = 25): Promise<TestPhone> {
+  static async setUp<Api extends SharedLedgerApi>(
+    server: Host<Api>,
+    name: string,
+    paydayDay = 25,
+  ): Promise<TestPhone<Api>> {
     const phone = new TestPhone(server, name)
     await phone.store.open()
     await phone.store.start(newLedger({ paydayDay, paydayWeekendRule: 'prev', holidays: false }))
@@ -68,8 +78,18 @@ export class TestPhone {
     return admission.inviteCode
   }
 
-  async join(code: string): Promise<void> {
-    await this.run(startSharing(SERVER, await this.api.join(code)))
+  /** Resolves to what the phone showed before it joined. */
+  async join(code: string, answers?: JoinAnswers): Promise<JoinPlan> {
+    const arrival = await arriveWith(this.api, code)
+    const plan = planJoin(this.ledger, arrival, answers)
+    await this.run(completeJoin(SERVER, arrival, answers))
+    return plan
+  }
+
+  async leave(): Promise<void> {
+    const ledgerId = this.ledger.settings.sharedLedgerId ?? ''
+    await this.run(stopSharing)
+    await this.api.leave(ledgerId)
   }
 
   async sync(): Promise<void> {

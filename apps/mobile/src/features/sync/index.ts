@@ -4,6 +4,7 @@ export {
   leaveSharedLedger,
   renewInviteCode,
   useMembership,
+  type PendingJoin,
 } from './model/membership'
 export { syncNow } from './model/round-query'
 export { useSyncStatus, type SyncStatus } from './model/use-sync-status'

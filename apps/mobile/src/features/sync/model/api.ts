@@ -1,11 +1,12 @@
-import { httpLedgerApi, type SharedLedgerApi } from '@payday/sharing'
+import { httpLedgerApi, type HttpPorts, type SharedLedgerApi } from '@payday/sharing'
 import { tokenVault } from '@/shared/token-vault'
 
+export const phonePorts: Omit<HttpPorts<AbortSignal>, 'server'> = {
+  vault: tokenVault,
+  fetch: (url, request) => fetch(url, request),
+  timeout: (ms) => AbortSignal.timeout(ms),
+}
+
 export function apiAt(server: string): SharedLedgerApi {
-  return httpLedgerApi({
-    server,
-    vault: tokenVault,
-    fetch,
-    timeout: (ms) => AbortSignal.timeout(ms),
-  })
+  return httpLedgerApi({ ...phonePorts, server })
 }

@@ -1,7 +1,18 @@
 import { membershipOf, type Membership } from '@payday/ledger'
-import { keepInvite, startSharing, stopSharing } from '@payday/sharing'
+import {
+  arriveWith,
+  completeJoin,
+  keepInvite,
+  needsConsent,
+  planJoin,
+  startSharing,
+  stopSharing,
+  type Arrival,
+  type JoinAnswers,
+} from '@payday/sharing'
 import { ledgerStore, useLedgerState } from '@/entities/ledger'
 import { apiAt } from './api'
+import { tellLeft } from './leaving'
 
 /** Undefined while Sharing is off. */
 export function useMembership(): Membership | undefined {
@@ -12,8 +23,29 @@ export async function createSharedLedger(server: string): Promise<void> {
   await ledgerStore.commit(startSharing(server, await apiAt(server).createLedger()))
 }
 
-export async function joinSharedLedger(server: string, code: string): Promise<void> {
-  await ledgerStore.commit(startSharing(server, await apiAt(server).join(code)))
+/** A join that waits for the user's word. Until then nothing is sent, and nothing here has changed. */
+export interface PendingJoin {
+  arrival: Arrival
+  complete: (answers?: JoinAnswers) => Promise<void>
+  giveUp: () => void
+}
+
+/** Resolves to nothing if the phone had nothing to be asked about, and has joined. */
+export async function joinSharedLedger(
+  server: string,
+  code: string,
+): Promise<PendingJoin | undefined> {
+  const arrival = await arriveWith(apiAt(server), code)
+  const join: PendingJoin = {
+    arrival,
+    complete: async (answers) => {
+      await ledgerStore.commit(completeJoin(server, arrival, answers))
+    },
+    giveUp: () => tellLeft({ server, ledgerId: arrival.ledgerId }),
+  }
+  if (needsConsent(planJoin(await ledgerStore.current(), arrival))) return join
+  await join.complete()
+  return undefined
 }
 
 export async function renewInviteCode({ server, ledgerId }: Membership): Promise<void> {
@@ -26,8 +58,5 @@ export async function leaveSharedLedger(): Promise<void> {
   const member = ledger && membershipOf(ledger)
   if (!member) return
   await ledgerStore.commit(stopSharing)
-  // Leaving works offline, so the server is told if it can be, and is not waited for.
-  apiAt(member.server)
-    .leave(member.ledgerId)
-    .catch(() => undefined)
+  tellLeft(member)
 }

@@ -1,5 +1,5 @@
 import type { Membership } from '@payday/ledger'
-import { SharingFailure, syncRound } from '@payday/sharing'
+import { syncRound } from '@payday/sharing'
 import { QueryClient, type UseQueryOptions } from '@tanstack/react-query'
 import { ledgerStore } from '@/entities/ledger'
 import { apiAt } from './api'
@@ -26,8 +26,4 @@ export function roundQuery(member: Membership): UseQueryOptions<number | null> {
 /** Starts a round, unless one is running. It never rejects: a failure becomes the status. */
 export function syncNow(): Promise<void> {
   return syncClient.refetchQueries({}, { cancelRefetch: false })
-}
-
-export function isLockout(error: Error | null): boolean {
-  return error instanceof SharingFailure && error.reason === 'notMember'
 }

@@ -7,6 +7,7 @@ const LOOKS: Record<StatusLine['state'], { icon: IconName; tone: Tone }> = {
   synced: { icon: 'cloud-done-outline', tone: 'positive' },
   syncing: { icon: 'sync-outline', tone: 'primary' },
   offline: { icon: 'cloud-offline-outline', tone: 'warning' },
+  lockedOut: { icon: 'lock-closed-outline', tone: 'danger' },
   refused: { icon: 'alert-circle-outline', tone: 'danger' },
 }
 

@@ -9,16 +9,15 @@ import { StatusLabel } from './status-label'
 
 function Pill({ member }: { member: Membership }): ReactNode {
   const status = useSyncStatus(member)
-  const text = status.isLockedOut ? `${status.text}. Join again` : status.text
   return (
     <Touchable
-      aria-label={`Sharing: ${text}`}
+      aria-label={`Sharing: ${status.text}`}
       testID="sync-pill"
       className="-my-4 max-w-full justify-center self-center rounded-3xl"
       onPress={() => router.navigate('/settings/sharing')}
     >
       <View className="rounded-2xl bg-fill px-3 py-1">
-        <StatusLabel line={{ ...status, text }} />
+        <StatusLabel line={status} />
       </View>
     </Touchable>
   )

@@ -1,12 +1,13 @@
 import type { Membership } from '@payday/ledger'
-import { isWaiting } from '@payday/sharing'
+import { isLockout, isWaiting } from '@payday/sharing'
 import { useQuery } from '@tanstack/react-query'
 import { useEffect, type ReactNode } from 'react'
-import { useLedgerState } from '@/entities/ledger'
+import { ledgerStore, useLedgerState } from '@/entities/ledger'
 import { onForeground } from '@/shared/clock'
 import { onConnectionChange } from '@/shared/connection'
+import { leavesQuery, tellLeft } from '../model/leaving'
 import { useMembership } from '../model/membership'
-import { isLockout, roundQuery, syncClient, syncNow } from '../model/round-query'
+import { roundQuery, syncClient, syncNow } from '../model/round-query'
 
 const POLL_MS = 10_000
 /** For a write that came too late for the round that was running. */
@@ -22,16 +23,28 @@ function Rounds({ member }: { member: Membership }): null {
     },
     syncClient,
   )
-  useEffect(() => onForeground(syncNow), [])
-  useEffect(() => onConnectionChange(syncNow), [])
   useEffect(() => {
     if (waiting?.length) void syncNow()
   }, [waiting])
   return null
 }
 
-/** Keeps the ledger in step while Sharing is on. While it is off, nothing here runs. */
+/** A crash, or a restore over a store that would not open, can end a membership with its token kept. */
+function endFormerMemberships(): void {
+  const { ledger } = ledgerStore.state.getState()
+  ledger?.memberships
+    .all()
+    .filter(({ ledgerId }) => ledgerId !== ledger.settings.sharedLedgerId)
+    .forEach(tellLeft)
+}
+
+/** Keeps the ledger in step while Sharing is on. While it is off, it only finishes leaving. */
 export function SyncRunner(): ReactNode {
   const member = useMembership()
+  const { data: isLeaving = false } = useQuery(leavesQuery, syncClient)
+  const needsServer = member !== undefined || isLeaving
+  useEffect(endFormerMemberships, [])
+  useEffect(() => (needsServer ? onForeground(syncNow) : undefined), [needsServer])
+  useEffect(() => (needsServer ? onConnectionChange(syncNow) : undefined), [needsServer])
   return member && <Rounds key={member.memberId} member={member} />
 }

@@ -12,6 +12,14 @@ export function changeCount(count: number): string {
   return `${withCommas(String(count))} ${count === 1 ? 'change' : 'changes'}`
 }
 
+const MOST_LISTED = 5
+
+/** A line for each of the first few changes, and then how many there are. */
+export function firstFew<Item>(changes: readonly Item[], lineOf: (item: Item) => string): string {
+  const total = changes.length > MOST_LISTED ? [`${changeCount(changes.length)} in all`] : []
+  return [...changes.slice(0, MOST_LISTED).map(lineOf), ...total].join('\n')
+}
+
 /** What the user knows a queued record by. */
 export function queuedName(ledger: Ledger, { collection, id }: QueuedChange): string {
   if (collection === 'budgets') return 'A budget'

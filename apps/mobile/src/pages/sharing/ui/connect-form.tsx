@@ -6,10 +6,11 @@ import { FormProvider, useForm, useFormState } from 'react-hook-form'
 import { View } from 'react-native'
 import { z } from 'zod'
 import { useLedger } from '@/entities/ledger'
-import { createSharedLedger, joinSharedLedger } from '@/features/sync'
+import { createSharedLedger, joinSharedLedger, type PendingJoin } from '@/features/sync'
 import { TextControl } from '@/shared/forms'
 import { SHARING_SERVER } from '@/shared/server-address'
 import { Button, ErrorText } from '@/shared/ui'
+import { JoinSheet } from './join-sheet'
 
 const formSchema = z.object({
   server: SHARING_SERVER.isFixed ? z.string() : serverAddressSchema,
@@ -26,6 +27,7 @@ export function ConnectForm({ canCreate = false }: { canCreate?: boolean }): Rea
   })
   const { errors, isSubmitting } = useFormState({ control: form.control })
   const [pressed, setPressed] = useState<'root' | 'code'>()
+  const [join, setJoin] = useState<PendingJoin>()
 
   /** A failure shows beside the control that it belongs to. */
   const submitter = (place: 'root' | 'code', connect: (values: ConnectValues) => Promise<void>) =>
@@ -34,7 +36,11 @@ export function ConnectForm({ canCreate = false }: { canCreate?: boolean }): Rea
       await connect(values).catch((error) => form.setError(place, { message: causeOf(error) }))
     })
   const handleCreate = submitter('root', ({ server }) => createSharedLedger(server))
-  const handleJoin = submitter('code', ({ server, code }) => joinSharedLedger(server, code))
+  const handleJoin = submitter('code', async ({ server, code }) => {
+    if (code.trim() === '')
+      form.setError('code', { message: 'Enter the code that a member shows you' })
+    else setJoin(await joinSharedLedger(server, code))
+  })
 
   return (
     <FormProvider {...form}>
@@ -85,6 +91,7 @@ export function ConnectForm({ canCreate = false }: { canCreate?: boolean }): Rea
           onPress={handleJoin}
         />
       </View>
+      {join && <JoinSheet join={join} onClose={() => setJoin(undefined)} />}
     </FormProvider>
   )
 }

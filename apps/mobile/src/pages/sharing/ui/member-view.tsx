@@ -7,13 +7,14 @@ import { InviteCard } from './invite-card'
 import { LeaveButton } from './leave-button'
 import { RefusedChanges } from './refused-changes'
 import { StatusCard } from './status-card'
+import { UnreadableChanges } from './unreadable-changes'
 
 export function MemberView({ member }: { member: Membership }): ReactNode {
   const status = useSyncStatus(member)
   return (
     <>
       <StatusCard status={status} />
-      {status.isLockedOut ? (
+      {status.state === 'lockedOut' ? (
         <>
           <Notice
             kind="warning"
@@ -26,6 +27,7 @@ export function MemberView({ member }: { member: Membership }): ReactNode {
       ) : (
         <>
           {status.refused.length > 0 && <RefusedChanges refused={status.refused} />}
+          <UnreadableChanges member={member} />
           <InviteCard member={member} />
         </>
       )}

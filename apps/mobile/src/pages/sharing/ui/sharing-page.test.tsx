@@ -7,7 +7,10 @@ import { AppState } from 'react-native'
 import { ledgerStore } from '@/entities/ledger'
 import { apiAt } from '@/features/sync/model/api'
 
-jest.mock('@/features/sync/model/api', () => ({ apiAt: jest.fn() }))
+jest.mock('@/features/sync/model/api', () => ({
+  ...jest.requireActual('@/features/sync/model/api'),
+  apiAt: jest.fn(),
+}))
 jest.mock('expo-secure-store', () => ({ setItemAsync: jest.fn(), getItemAsync: async () => null }))
 
 const noSignal = () => Promise.reject(new Error('No signal'))

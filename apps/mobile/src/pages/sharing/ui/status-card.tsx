@@ -4,7 +4,7 @@ import { Button, Card, LiveRegion, Text } from '@/shared/ui'
 import { changeCount } from '../model/wording'
 
 export function StatusCard({ status }: { status: SyncStatus }): ReactNode {
-  const { cause, waiting, isLockedOut } = status
+  const { cause, waiting, state } = status
   const [isBusy, startWork] = useTransition()
   const notes = [cause && `${cause}.`, waiting > 0 && `${changeCount(waiting)} to send.`]
   return (
@@ -15,7 +15,7 @@ export function StatusCard({ status }: { status: SyncStatus }): ReactNode {
           {notes.filter(Boolean).join(' ') || 'Changes go both ways while the app is open.'}
         </Text>
       </LiveRegion>
-      {!isLockedOut && (
+      {state !== 'lockedOut' && (
         <Button
           label="Sync now"
           variant="tonal"

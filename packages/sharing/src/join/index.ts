@@ -1,0 +1,2 @@
+export * from './join-ledger'
+export type { JoinAnswers, JoinQuestion } from './questions'
