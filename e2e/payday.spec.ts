@@ -14,7 +14,7 @@ async function addSalaryItem(page) {
 test('a salary recorded early starts its period, until it is deleted', async ({ page }) => {
   await startLedger(page, { now: '2027-09-23 12:00' })
   await addSalaryItem(page)
-  await page.getByRole('button', { name: /^Record Salary/ }).click()
+  await page.getByRole('button', { name: 'Record or skip Salary' }).click()
   await expect(shown(page, 'period-moves')).toContainText('Fri 24 Sep')
   await shown(page, 'record-now').click()
   await expect(shown(page, 'record-now')).toHaveCount(0)

@@ -92,7 +92,7 @@ test('a running period compares with as many days of the last, and never past it
   })
   expect(comparableSpans(period, rule, '2027-04-24').previous.end).toBe('2027-03-24')
   expect(comparableSpans(period, rule, '2027-06-01')).toMatchObject({
-    current: period,
+    previous: { start: '2027-02-25', end: '2027-03-24' },
     isRunning: false,
   })
 })

@@ -1,4 +1,4 @@
-import { daysBetween, plusDays, type DateRange, type LocalDate } from './dates'
+import { daysBetween, isWithin, plusDays, type DateRange, type LocalDate } from './dates'
 import { paydaysAround, type PaydayRule } from './paydays'
 
 /** From one payday to the day before the next. */
@@ -27,23 +27,18 @@ export function progressThrough({ start, end }: PayPeriod, today: LocalDate): Pe
 }
 
 /**
- * The two spans that compare fairly: a finished period with the whole of the one before,
- * and a running one, up to today, with as many days of the one before.
+ * What a period compares fairly with: the whole of the one before once it is finished,
+ * and while it runs, as many days of the one before as it has had.
  */
 export function comparableSpans(
   period: PayPeriod,
   payday: PaydayRule,
   today: LocalDate,
   periodsBack = 1,
-): { current: DateRange; previous: DateRange; isRunning: boolean } {
+): { previous: DateRange; isRunning: boolean } {
   const previous = payPeriodOf(period.start, payday, -periodsBack)
-  if (today < period.start || today > period.end) {
-    return { current: period, previous, isRunning: false }
-  }
+  if (!isWithin(today, period)) return { previous, isRunning: false }
   const sameDay = plusDays(previous.start, daysBetween(period.start, today))
-  return {
-    current: { start: period.start, end: today },
-    previous: { start: previous.start, end: sameDay < previous.end ? sameDay : previous.end },
-    isRunning: true,
-  }
+  const end = sameDay < previous.end ? sameDay : previous.end
+  return { previous: { start: previous.start, end }, isRunning: true }
 }
