@@ -1,7 +1,7 @@
 import { FULL_TURN, wedgeOutline, type Bar, type Ring, type Wedge } from '@payday/charts'
 import { Canvas, createPicture, Picture, RoundedRect, Skia } from '@shopify/react-native-skia'
 import { useEffect, type ReactNode } from 'react'
-import { StyleSheet } from 'react-native'
+import { StyleSheet, View } from 'react-native'
 import Animated, {
   Easing,
   useAnimatedStyle,
@@ -63,10 +63,13 @@ export interface BarCanvasProps {
 /** Lies over its parent. */
 export function BarCanvas({ bars }: BarCanvasProps): ReactNode {
   return (
-    <Canvas aria-hidden pointerEvents="none" style={StyleSheet.absoluteFill}>
-      {bars.map((bar, n) => (
-        <RoundedRect key={n} {...bar} r={5} />
-      ))}
-    </Canvas>
+    // In a browser the canvas itself ignores `pointerEvents`.
+    <View aria-hidden pointerEvents="none" style={StyleSheet.absoluteFill}>
+      <Canvas style={StyleSheet.absoluteFill}>
+        {bars.map((bar, n) => (
+          <RoundedRect key={n} {...bar} r={5} />
+        ))}
+      </Canvas>
+    </View>
   )
 }
