@@ -1,78 +1,88 @@
 import { doubleTap, expect, pressKeys, setClock, shown, test } from './support/app'
 
 /**
- * Each line: a route, the steps that lead to a control, and last the control. A step is a test id,
- * `id=text` to type, `#digits` for the keypad, or a pattern for a button's name.
+ * A journey is a route and its steps: `id=text` types, `#digits` uses the keypad, `.id` taps once,
+ * and a test id or a pattern for a button's name is double-tapped.
  */
-const CONTROLS = {
-  'Add and Edit': [
-    ['/', 'add'],
-    ['/', 'add', '#9000', 'category-chip', 'save'],
-    ['/entry', '#9000', 'date'],
-    ['/entry', '#9000', 'date', /^20$/],
-    ['/entry', '#9000', 'date', /^Yesterday/],
-    ['/entry', '#9000', 'date', /^Close/],
-    ['/', 'add', '#9000', 'back'],
-    ['/', 'add', '#9000', 'back', 'confirm'],
-    ['/', 'add', '#9000', 'back', /^Keep editing/],
-    ['/transactions', 'entry-row'],
-    ['/transactions', 'entry-row', 'back'],
-    ['/transactions', 'entry-row', 'delete'],
-    ['/transactions', 'entry-row', 'delete', 'entry-row', 'delete', 'snackbar-action'],
-    ['/transactions', 'entry-row', 'refund-add', 'refund-amount=100', 'refund-save'],
-    [
-      '/transactions',
-      'entry-row',
-      'refund-add',
-      'refund-amount=100',
-      'refund-save',
-      'refund-remove',
-    ],
-    ['/transactions', /↩/, 'match-change', 'match-none'],
+const JOURNEYS = {
+  'Add and its calendar': [
+    '/',
+    'add',
+    '#9000',
+    'date',
+    /^20$/,
+    '.date',
+    /^Yesterday/,
+    '.date',
+    /^Close/,
+    '.category-chip',
+    'save',
   ],
-  'the Inbox': [
-    ['/inbox', 'draft-register'],
-    ['/inbox', 'draft-dismiss'],
-    ['/inbox', 'category-chip'],
-    ['/inbox', 'register-all'],
-    ['/inbox', 'draft-edit', 'save'],
+  'leaving a form': ['/', '.add', '#9000', 'back', /^Keep editing/, '.back', 'confirm'],
+  'deleting rows': [
+    '/transactions',
+    'entry-row',
+    'back',
+    '.entry-row',
+    'delete',
+    '.entry-row',
+    '.delete',
+    'snackbar-action',
   ],
-  'recurring items': [
-    ['/', 'due-row', 'record-now'],
-    ['/', 'due-row', 'skip'],
-    ['/recurring', 'item-row', 'item-name=Renamed', 'save'],
-    ['/recurring', 'item-row', 'delete'],
+  refunds: [
+    '/transactions',
+    '.entry-row',
+    'refund-add',
+    'refund-amount=100',
+    'refund-save',
+    'refund-remove',
+    '.refund-add',
+    '.refund-save',
+    '.save',
+    /↩/,
+    'match-change',
+    'match-none',
+    'save',
   ],
-  'budgets, cards, settlement and Stats': [
-    ['/budgets', 'budget-row', 'budget-amount=123000', 'save'],
-    ['/budgets', 'budget-row', 'delete'],
-    ['/cards', 'card-add', 'card-name=Gift', 'save'],
-    ['/cards', 'value-card', 'card-archive'],
-    ['/cards', 'value-card', 'card-archive', 'card-unarchive'],
-    ['/settlement', 'settle'],
-    ['/settlement', 'splits-settled', 'unsettle'],
-    ['/stats', 'pie-legend-row', 'pie-open', 'top-merchant', 'move-target'],
+  'the Inbox': ['/inbox', 'draft-dismiss', 'category-chip', 'draft-register'],
+  'Register all': ['/inbox', 'register-all'],
+  'a draft’s form': ['/inbox', 'draft-edit', 'save'],
+  'Record now': ['/', 'due-row', 'record-now'],
+  Skip: ['/', '.due-row', 'skip'],
+  'recurring items': ['/recurring', 'item-row', 'item-name=Renamed', 'save', '.item-row', 'delete'],
+  budgets: ['/budgets', 'budget-row', 'budget-amount=123000', 'save', '.budget-row', 'delete'],
+  cards: [
+    '/cards',
+    'card-add',
+    'card-name=Gift',
+    'save',
+    'value-card',
+    'card-archive',
+    'card-unarchive',
   ],
-  Settings: [
-    ['/settings/categories', /^Move Groceries up/],
-    ['/settings/categories', /^Move Cafe down/],
-    ['/settings/categories', /^Move Transport to the top/],
-    ['/settings/categories', 'category-add', 'category-name=Pets', 'category-emoji=🐶', 'save'],
-    ['/settings/categories', 'category-line', 'category-archive'],
-    ['/settings/categories', 'category-line', 'category-archive', /^Unarchive/],
-    [
-      '/settings/categories',
-      'category-add',
-      'category-name=Pets',
-      'category-emoji=🐶',
-      'save',
-      /^Pets/,
-      'delete',
-    ],
-    ['/settings/payday', 'payday-day-10', 'save'],
-    ['/settings', 'delete-all'],
-    ['/settings', 'delete-all', 'confirm'],
+  settlement: ['/settlement', 'settle', '.splits-settled', 'unsettle'],
+  'moving a merchant': ['/stats', '.pie-legend-row', 'pie-open', 'top-merchant', 'move-target'],
+  'reordering categories': [
+    '/settings/categories',
+    /^Move Groceries up/,
+    /^Move Cafe down/,
+    /^Move Health to the top/,
   ],
+  'editing categories': [
+    '/settings/categories',
+    'category-add',
+    'category-name=Pets',
+    'category-emoji=🐶',
+    'save',
+    /^Pets/,
+    'delete',
+    '.category-line',
+    'category-archive',
+    /^Unarchive/,
+  ],
+  'a new payday': ['/settings/payday', '.payday-day-10', 'save', 'payday-from-next'],
+  sharing: ['/settings/sharing', 'sharing-create', 'sharing-leave', 'confirm'],
+  'deleting all, and First run': ['/settings', 'delete-all', 'confirm', 'first-run-done'],
 }
 
 /** Runs in the page: all that is stored, and all that the screen says apart from the snackbar. */
@@ -103,23 +113,35 @@ async function readState() {
 
 /** The state once it has stopped changing. */
 async function stateOf(page) {
-  let [before, state] = []
-  do {
+  let [before, state] = [undefined, await page.evaluate(readState)]
+  while (JSON.stringify(state) !== before) {
     before = JSON.stringify(state)
     await page.waitForTimeout(250)
     state = await page.evaluate(readState)
-  } while (JSON.stringify(state) !== before)
+  }
   return state
 }
 
-const controlOf = (page, step) =>
-  (step instanceof RegExp ? page.getByRole('button', { name: step }) : shown(page, step)).first()
+async function expectOneAction(page, control) {
+  await control.scrollIntoViewIfNeeded()
+  const before = await page.evaluate(readState)
+  let afterOne
+  const between = async () => {
+    await expect.poll(() => page.evaluate(readState)).not.toEqual(before)
+    afterOne = await stateOf(page)
+  }
+  // The far end of a wide button is where Undo comes to lie.
+  await doubleTap(page, control, { across: 0.85, between })
+  expect(await stateOf(page)).toEqual(afterOne)
+}
 
 function take(page, step) {
-  if (step instanceof RegExp) return controlOf(page, step).click()
+  if (step instanceof RegExp)
+    return expectOneAction(page, page.getByRole('button', { name: step }).first())
   if (step.startsWith('#')) return pressKeys(page, step.slice(1))
+  if (step.startsWith('.')) return shown(page, step.slice(1)).first().click()
   const [id, text] = step.split('=')
-  return text ? controlOf(page, id).fill(text) : controlOf(page, id).click()
+  return text ? shown(page, id).fill(text) : expectOneAction(page, shown(page, id).first())
 }
 
 test.beforeEach(async ({ page }) => {
@@ -127,26 +149,10 @@ test.beforeEach(async ({ page }) => {
   await setClock(page, '2027-04-14 19:30')
 })
 
-for (const [screens, lines] of Object.entries(CONTROLS)) {
-  test.describe(`a double tap ends as one tap does, in ${screens}`, () => {
-    for (const [route, ...steps] of lines) {
-      test(`${route} ${steps.join(' ')}`, async ({ page }) => {
-        await page.goto(route)
-        for (const step of steps.slice(0, -1)) await take(page, step)
-        const control = controlOf(page, steps.at(-1))
-        await control.scrollIntoViewIfNeeded()
-        const before = await stateOf(page)
-
-        let afterOne
-        const between = async () => {
-          await expect.poll(() => page.evaluate(readState)).not.toEqual(before)
-          afterOne = await stateOf(page)
-        }
-        // The far end of a wide button is where Undo comes to lie.
-        await doubleTap(page, control, { across: 0.85, between })
-        expect(await stateOf(page)).toEqual(afterOne)
-      })
-    }
+for (const [name, [route, ...steps]] of Object.entries(JOURNEYS)) {
+  test(`a double tap ends as one tap does: ${name}`, async ({ page }) => {
+    await page.goto(route)
+    for (const step of steps) await test.step(String(step), () => take(page, step))
   })
 }
 

@@ -3,8 +3,14 @@ import { describe, expect, test } from 'vitest'
 import { UNCATEGORIZED } from '../categories'
 import { lastCategoryOf } from '../merchants'
 import { seoul, starterId, TestLedger } from '../testing'
-import { amendTransaction, deleteTransaction, refundPurchase } from '.'
-import { inputOf } from './input'
+import { saveValueCard } from '../value-cards'
+import {
+  amendTransaction,
+  deleteTransaction,
+  inputOf,
+  refundPurchase,
+  rememberedTreatment,
+} from '.'
 
 const SPLIT = { amount: 40_000, myShare: 10_000, splitCount: 4, settlementStatus: 'pending' }
 
@@ -80,6 +86,17 @@ test('a corrected category is learned for the merchant, whatever the memo says',
   home.run(edit(row, { memo: 'With Mina', categoryId: starterId('Cafe') }))
   expect(lastCategoryOf(home.ledger, 'Cafe Bloom').name).toBe('Cafe')
   expect(lastCategoryOf(home.ledger, 'With Mina')).toBeUndefined()
+})
+
+test('a payment that is made a top-up is one the next time, until it is made spending again', () => {
+  const { home, row, stored } = homeWith({ amount: 50_000, merchant: '스타벅스카드충전' })
+  const card = { id: 'coffee', name: 'Coffee', kind: 'storeCard', openingBalance: 0 }
+  home.run(saveValueCard({ ...card, archived: false }))
+  home.run(edit(row, { type: 'cardTopUp', valueCardId: card.id }))
+  expect(rememberedTreatment(home.ledger, row)).toEqual({ kind: 'topUp', valueCardId: card.id })
+  home.run(edit(stored(), { type: 'expense', valueCardId: null, categoryId: starterId('Cafe') }))
+  expect(rememberedTreatment(home.ledger, row)).toEqual({ kind: 'spending' })
+  expect(lastCategoryOf(home.ledger, row.merchant).name).toBe('Cafe')
 })
 
 test('spreading is remembered when it is chosen, and not when another field is saved', () => {

@@ -1,9 +1,10 @@
-import { Refusal, type Changes, type Command, type Ledger } from '../core'
+import { inTurn, Refusal, type Changes, type Command, type Ledger } from '../core'
 import { taughtHints } from '../merchants'
 import { changedFields, type MerchantHint, type Transaction } from '../records'
 import { inputOf, typedFields, type TransactionInput } from './input'
 import { newTransaction } from './new-transaction'
 import { refundAgainst, standingRowOf, withRefunds } from './refunds'
+import { isSameTreatment, rememberTreatment, treatmentOfRow } from './treatments'
 
 export const CATEGORY_REQUIRED = 'Choose a category'
 const CARD_REQUIRED = 'Choose the card to top up'
@@ -76,7 +77,7 @@ function rebased(
 
 /** Saves an Edit that was opened on `opened`. It writes only the fields that the user changed. */
 export function amendTransaction(opened: Transaction, edited: TransactionInput): Command {
-  return (ledger) => {
+  return (ledger, context) => {
     const stored = standingRowOf(ledger, opened.id)
     if (!stored) throw new Refusal('This transaction is no longer in the ledger')
     const present = inputOf(stored)
@@ -88,6 +89,17 @@ export function amendTransaction(opened: Transaction, edited: TransactionInput):
     // Income that becomes a refund takes its purchase's date, and keeps its own as the cancel's.
     if (changed.refundOf && stored.refundOf === undefined) row.cancelledAt ??= stored.occurredAt
     if (row.type === 'income' && row.refundOf === undefined) row.valueCardId = null
-    return changesFor(ledger, row)
+
+    const treatment = treatmentOfRow(row)
+    if (
+      !row.merchant ||
+      row.type === 'income' ||
+      isSameTreatment(treatment, treatmentOfRow(stored))
+    )
+      return changesFor(ledger, row)
+    return inTurn(
+      (before) => changesFor(before, row),
+      (after) => rememberTreatment(after, row, treatment),
+    )(ledger, context)
   }
 }

@@ -1,7 +1,7 @@
 import { calculate, withCommas, won } from '@payday/won'
 import { useRef, type ReactNode } from 'react'
 import { useController } from 'react-hook-form'
-import { Keyboard, ScrollView } from 'react-native'
+import { Keyboard, ScrollView, View } from 'react-native'
 import { ErrorText, Text, Touchable } from '@/shared/ui'
 import type { EntryValues } from '../model/entry-form'
 
@@ -24,24 +24,25 @@ export function AmountReadout(): ReactNode {
       onPress={Keyboard.dismiss}
     >
       {/* One line that follows the typing, so that a long sum never crowds out the form. */}
-      <ScrollView
-        ref={line}
-        horizontal
-        showsHorizontalScrollIndicator={false}
-        className="grow-0 self-stretch"
-        contentContainerClassName="grow justify-center"
-        onContentSizeChange={() => line.current?.scrollToEnd({ animated: false })}
-      >
-        <Text
-          variant={typed.length > 13 ? 'title' : 'hero'}
-          tone={typed ? 'ink' : 'muted'}
-          aria-live="polite"
-          testID="amount"
-          className="web:whitespace-nowrap"
+      <View className="self-stretch">
+        <ScrollView
+          ref={line}
+          horizontal
+          showsHorizontalScrollIndicator={false}
+          contentContainerClassName="grow justify-center"
+          onContentSizeChange={() => line.current?.scrollToEnd({ animated: false })}
         >
-          ₩{typed.trim() || 0}
-        </Text>
-      </ScrollView>
+          <Text
+            variant={typed.length > 13 ? 'title' : 'hero'}
+            tone={typed ? 'ink' : 'muted'}
+            aria-live="polite"
+            testID="amount"
+            className="web:whitespace-nowrap"
+          >
+            ₩{typed.trim() || 0}
+          </Text>
+        </ScrollView>
+      </View>
       {isSum && amount !== undefined && !error && (
         <Text variant="small" tone="muted" testID="amount-result">
           = {won(amount)}
