@@ -9,7 +9,7 @@ export interface Document {
 
 /**
  * By name: `settings`, `categories.all`, `transactions.2027-03` and so on.
- * One that is undefined has not been changed since the store was opened.
+ * One that is undefined is to be removed.
  */
 export type Documents = ReadonlyMap<string, Document | undefined>
 
@@ -22,17 +22,36 @@ export function splitName(document: string): { collection: string; page: string 
   return { collection, page }
 }
 
-/** With `ownPages`, what a commit may have changed. With `pages`, all of the ledger. */
-export function documentsOf(ledger: Ledger | null, which: 'ownPages' | 'pages'): Documents {
-  const documents = new Map<string, Document | undefined>()
-  if (!ledger) return documents
-  const add = <Row>(collection: Collection, table: Table<Row>): void => {
-    for (const [page, rows] of table[which]) {
-      const document = rows && { rows, reach: reachOfPage(rows, table.shape) }
-      documents.set(documentName(collection, page), document)
-    }
-  }
+function documentFrom<Row>(rows: readonly Row[], table: Table<Row>): Document {
+  return { rows, reach: reachOfPage(rows, table.shape) }
+}
+
+export function documentsOf(ledger: Ledger): Documents {
+  const documents = new Map<string, Document>()
   documents.set(SETTINGS_DOCUMENT, { rows: [ledger.settings], reach: '' })
-  for (const collection of COLLECTIONS) add(collection, ledger[collection] as Table<unknown>)
+  for (const collection of COLLECTIONS) {
+    const table = ledger[collection] as Table<unknown>
+    for (const [page, rows] of table.pages)
+      documents.set(documentName(collection, page), documentFrom(rows, table))
+  }
+  return documents
+}
+
+/** What a commit has changed. A page that is still on the shelf has not been. */
+export function changedDocuments(before: Ledger, after: Ledger): Documents {
+  const documents = new Map<string, Document | undefined>()
+  if (after.settings !== before.settings)
+    documents.set(SETTINGS_DOCUMENT, { rows: [after.settings], reach: '' })
+  for (const collection of COLLECTIONS) {
+    const [old, table] = [before[collection], after[collection] as Table<unknown>]
+    if (table === old) continue
+    table.ownPages.forEach((rows, page) => {
+      if (rows && rows !== old.ownPages.get(page))
+        documents.set(documentName(collection, page), documentFrom(rows, table))
+    })
+    old.ownPages.forEach((_, page) => {
+      if (!table.ownPages.has(page)) documents.set(documentName(collection, page), undefined)
+    })
+  }
   return documents
 }

@@ -54,6 +54,7 @@ describe('faults', () => {
           () => true,
           () => false,
         )
+        await store.current().catch(() => undefined)
         failWhen(device, () => false)
 
         const wiped = new MemoryDevice()
@@ -151,9 +152,11 @@ describe('faults', () => {
   test('a copy that falls behind is reported, and a rescue from it says how old it is', async () => {
     const { device, store } = await phoneWith()
     await store.commit(spend(1000))
+    await store.current()
     device.clock = seoul('04-09')
     failWhen(device, (step) => step === 'file-write')
     await store.commit(spend(2000))
+    await store.current()
     expect(healthOf(store).copyFault).toContain('disk is full')
 
     device.values.set('index', '{')
@@ -166,6 +169,7 @@ describe('faults', () => {
 
     failWhen(device, () => false)
     await store.commit(spend(3000))
+    await store.current()
     expect(healthOf(store).copyFault).toBeUndefined()
     device.values.clear()
     expect(amountsOf(await device.launch())).toEqual([1000, 2000, 3000])
@@ -190,6 +194,7 @@ describe('damage in both copies', () => {
       cursor: 0,
     }
     await store.commit(() => ({ memberships: [membership] }))
+    await store.current()
     device.files.clear()
     for (const key of keys) device.values.set(key, '{')
     return { device, store: await device.launch() }

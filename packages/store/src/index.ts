@@ -1,5 +1,5 @@
 export * from './cause'
 export * from './ledger-store'
 export { splitName } from './documents'
-export type { Health } from './ledger-disk'
+export type { LedgerState } from './ledger-state'
 export type * from './ports'

@@ -1,7 +1,7 @@
 import { dateOf, daysBetween, type Moment } from '@payday/calendar'
 import { NEWER_VERSION, putInOrder, SCHEMA_VERSION, type Ledger } from '@payday/ledger'
 import { causeOf } from './cause'
-import { documentsOf, SETTINGS_DOCUMENT } from './documents'
+import { changedDocuments, documentsOf, SETTINGS_DOCUMENT, type Documents } from './documents'
 import { documentOf, partRefsOf, UNSEALED_VERSION, type StoreIndex } from './format'
 import type { StorePorts } from './ports'
 import { revise, type Revision } from './revise'
@@ -93,10 +93,10 @@ export class LedgerDisk {
   }
 
   /** Stores what a commit changed, all or nothing, and says so before the safety copy follows. */
-  async save(ledger: Ledger, onStored: () => void): Promise<void> {
+  async save(before: Ledger, after: Ledger, onStored: () => void): Promise<void> {
     const { index, damaged: withGaps } = this.shelves
-    const revision = revise(this.shelves, documentsOf(ledger, 'ownPages'), this.ports.now())
-    if (revision.changed.size === 0) return
+    const revision = revise(this.shelves, changedDocuments(before, after), this.ports.now())
+    if (revision.changed.size === 0) return onStored()
     // Once it is written again a document shows no gap, so the index remembers it.
     const closed = [...withGaps].filter((name) => revision.changed.has(name))
     revision.index.lost = [...index.lost, ...closed]
@@ -107,20 +107,20 @@ export class LedgerDisk {
   async replace(ledger: Ledger | null, lost: readonly string[] = []): Promise<void> {
     const { index = this.shelves.index } = await this.copies.findIndex()
     const shelves = new Shelves({ ...index, lost: [...lost] }, null, this.copies, this.request)
-    await this.write(shelves, revise(shelves, documentsOf(ledger, 'pages'), this.ports.now()))
+    const removed = Object.keys(index.documents).map((name) => [name, undefined] as const)
+    const documents: Documents = new Map([...removed, ...(ledger ? documentsOf(ledger) : [])])
+    await this.write(shelves, revise(shelves, documents, this.ports.now()))
   }
 
   /** Stores the damaged documents with the rows that are left, so that they are whole again. */
-  async acceptLoss(ledger: Ledger): Promise<void> {
+  async acceptLoss(): Promise<void> {
     const { index, held, damaged: withGaps } = this.shelves
-    const documents = new Map(documentsOf(ledger, 'ownPages'))
-    const whole = new Map(held)
-    for (const name of withGaps) {
-      documents.set(name, { rows: held.get(name)?.rows ?? [], reach: index.reaches[name] ?? '' })
-      whole.delete(name)
-    }
-    const base = { index: { ...index, lost: [] }, held: whole }
-    await this.write(this.shelves, revise(base, documents, this.ports.now()))
+    const left = [...withGaps].map(
+      (name) =>
+        [name, { rows: held.get(name)?.rows ?? [], reach: index.reaches[name] ?? '' }] as const,
+    )
+    const base = { index: { ...index, lost: [] }, held: new Map() }
+    await this.write(this.shelves, revise(base, new Map(left), this.ports.now()))
   }
 
   /** Brings the safety copy up to date, and checks today's share of the parts in both copies. */

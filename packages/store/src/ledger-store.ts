@@ -11,16 +11,11 @@ import pLimit from 'p-limit'
 import { createStore, type StoreApi } from 'zustand/vanilla'
 import { inBatches } from './batches'
 import { causeOf } from './cause'
-import { LedgerDisk, type Health } from './ledger-disk'
+import { LedgerDisk } from './ledger-disk'
+import { stateShowing, type LedgerState } from './ledger-state'
 import type { StorePorts } from './ports'
 import { firstScreen, historyOf } from './reading-order'
 import type { NotRead } from './shelves'
-
-export type LedgerState =
-  | { status: 'opening' | 'new'; ledger?: never; health?: never }
-  | { status: 'failed'; cause: string; ledger?: never; health?: never }
-  /** When `recent`, Home and a new expense have what they need. When `ready`, every screen has. */
-  | { status: 'recent' | 'ready'; ledger: Ledger; health: Health }
 
 /** A commit that comes while the history is being read waits for this many months at most. */
 const MONTHS_PER_JOB = 2
@@ -75,15 +70,19 @@ export class LedgerStore {
     })
   }
 
-  /** Resolves to the command that undoes this one. */
+  /** Resolves once it is stored, to the command that undoes it. The safety copy follows at once. */
   commit(command: Command): Promise<Command> {
-    return this.withLedger(async (before) => {
-      const context = { now: this.ports.now(), newId: this.newId }
-      const { ledger, undo } = await this.disk.shelves.fulfil(() =>
-        runCommand(before, command, context),
-      )
-      await this.disk.save(ledger, () => this.show(ledger))
-      return undo
+    return new Promise((resolve, reject) => {
+      this.withLedger(async (before) => {
+        const context = { now: this.ports.now(), newId: this.newId }
+        const { ledger, undo } = await this.disk.shelves.fulfil(() =>
+          runCommand(before, command, context),
+        )
+        await this.disk.save(before, ledger, () => {
+          this.show(ledger)
+          resolve(undo)
+        })
+      }).catch(reject)
     })
   }
 
@@ -111,7 +110,7 @@ export class LedgerStore {
 
   /** The user has been told what was lost in both copies, and carries on without it. */
   acceptLoss(): Promise<void> {
-    return this.withLedger((ledger) => this.disk.acceptLoss(ledger))
+    return this.withLedger(() => this.disk.acceptLoss())
   }
 
   private get today(): LocalDate {
@@ -181,15 +180,9 @@ export class LedgerStore {
     })
   }
 
-  private show(ledger: Ledger | null, wanted?: 'recent' | 'ready'): void {
-    const shown = this.state.getState()
+  private show(ledger: Ledger | null, status?: 'recent' | 'ready'): void {
     this.ledger = ledger
-    if (!ledger) return this.state.setState({ status: 'new' }, true)
-    const status = wanted ?? (shown.status === 'recent' ? 'recent' : 'ready')
-    const isAsHealthy = JSON.stringify(shown.health) === JSON.stringify(this.disk.health)
-    if (status === shown.status && ledger === shown.ledger && isAsHealthy) return
-    const health = (isAsHealthy && shown.health) || this.disk.health
-    this.state.setState({ status, ledger, health }, true)
+    this.state.setState((shown) => stateShowing(shown, ledger, this.disk.health, status), true)
   }
 
   private fail(error: unknown): void {

@@ -54,18 +54,16 @@ export function revise(base: Snapshot, next: Documents, savedAt: Moment): Revisi
 
   for (const [name, document] of next) {
     const old = base.held.get(name)
-    if (!document || (old && haveSameRows(old.rows, document.rows))) continue
-    const parts = cutIntoParts(name, document.rows, old?.parts ?? [], revision)
-    changed.set(name, { rows: document.rows, parts })
-    documents[name] = parts.map((part) => part.revision)
-    if (document.reach) reaches[name] = document.reach
+    if (old && document && haveSameRows(old.rows, document.rows)) continue
+    const held = document && {
+      rows: document.rows,
+      parts: cutIntoParts(name, document.rows, old?.parts ?? [], revision),
+    }
+    changed.set(name, held)
+    if (held) documents[name] = held.parts.map((part) => part.revision)
+    else delete documents[name]
+    if (document?.reach) reaches[name] = document.reach
     else delete reaches[name]
-  }
-  for (const name of Object.keys(documents)) {
-    if (next.has(name)) continue
-    changed.set(name, undefined)
-    delete documents[name]
-    delete reaches[name]
   }
 
   const parts = [...changed.values()].flatMap((document) => document?.parts ?? [])

@@ -74,20 +74,24 @@ export function reachOfPage<Row>(page: Page<Row>, { reachOf, isWaiting }: TableS
   })
 }
 
-/** A page is in order of time, so this is a binary search. */
+/** How many items pass, where all that do come first. It is a binary search. */
+export function countWhile<Item>(items: readonly Item[], test: (item: Item) => boolean): number {
+  let low = 0
+  let high = items.length
+  while (low < high) {
+    const middle = (low + high) >> 1
+    if (test(items[middle] as Item)) low = middle + 1
+    else high = middle
+  }
+  return low
+}
+
 export function countBefore<Row>(
   page: Page<Row>,
   moment: Moment,
   { momentOf }: TableShape<Row>,
 ): number {
-  let [low, high] = [0, page.length]
-  while (low < high) {
-    const middle = (low + high) >> 1
-    const row = page[middle]
-    if (row && (momentOf?.(row) ?? '') < moment) low = middle + 1
-    else high = middle
-  }
-  return low
+  return countWhile(page, (row) => (momentOf?.(row) ?? '') < moment)
 }
 
 /** Rows are immutable, so the same objects in the same order are the same data. */

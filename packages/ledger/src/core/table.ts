@@ -1,7 +1,8 @@
-import { isWithin, monthOf, type DateRange, type LocalDate } from '@payday/calendar'
+import { monthOf, type DateRange, type LocalDate } from '@payday/calendar'
 import { Lineage, type Pages, type Shelf } from './lineage'
 import {
   countBefore,
+  countWhile,
   FOR_EVER,
   groupsOf,
   haveSameRows,
@@ -24,6 +25,8 @@ const NONE: readonly never[] = []
 export class Table<Row> {
   private readonly picks = new WeakMap<object, unknown>()
   private orderedNames: readonly string[] | undefined
+  /** The few pages that have a row which counts beyond its month. */
+  private reaches: { name: string; reach: string }[] | undefined
   private everyPage: readonly Page<Row>[] | undefined
   private everyRow: Page<Row> | undefined
 
@@ -87,8 +90,13 @@ export class Table<Row> {
 
   /** A paged table's rows whose written date is in the range, oldest first. */
   between({ start, end }: DateRange): Row[] {
-    const months = { start: monthOf(start), end: monthOf(end) }
-    const pages = this.pagesNamed(this.months.filter((name) => isWithin(name, months)))
+    const { months } = this
+    const [first, last] = [monthOf(start), monthOf(end)]
+    const names = months.slice(
+      countWhile(months, (name) => name < first),
+      countWhile(months, (name) => name <= last),
+    )
+    const pages = this.pagesNamed(names)
     return joined(
       pages.map((page) =>
         page.slice(
@@ -164,10 +172,13 @@ export class Table<Row> {
   }
 
   private pagesReaching(month: string): Page<Row>[] {
-    const reachOf = (name: string): string => {
+    this.reaches ??= this.months.flatMap((name) => {
       const own = this.ownPages.get(name)
-      return own ? reachOfPage(own, this.shape) : (this.lineage.shelf?.reach(name) ?? '')
-    }
-    return this.pagesNamed(this.months.filter((name) => reachOf(name) >= month))
+      const reach = own ? reachOfPage(own, this.shape) : this.lineage.shelf?.reach(name)
+      return reach ? { name, reach } : []
+    })
+    return this.pagesNamed(
+      this.reaches.filter(({ reach }) => reach >= month).map(({ name }) => name),
+    )
   }
 }

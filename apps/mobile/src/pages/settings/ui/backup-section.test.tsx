@@ -4,8 +4,9 @@ import AsyncStorage from '@react-native-async-storage/async-storage'
 import { launch, press, relaunch, screen, settle, storedLedger, TestLedger } from '@test/app'
 import { installListener } from '@test/listener'
 import { getDocumentAsync } from 'expo-document-picker'
-import { File, Paths } from 'expo-file-system'
+import { Directory, File, Paths } from 'expo-file-system'
 import { shareAsync } from 'expo-sharing'
+import { safetyFolder } from '@/shared/storage'
 import { apiAt } from '@/features/sync/model/api'
 
 jest.mock('expo-document-picker', () => ({ getDocumentAsync: jest.fn() }))
@@ -34,6 +35,12 @@ async function pick(content) {
   await press('backup-restore')
 }
 
+/** In both copies. */
+async function damage(key) {
+  await AsyncStorage.setItem(`payday-ledger/${key}`, '{')
+  for (const name of await safetyFolder.list()) await safetyFolder.remove(name)
+}
+
 describe('export', () => {
   test('hands the share sheet a JSON file named with the date', async () => {
     await openSettings()
@@ -44,6 +51,37 @@ describe('export', () => {
       { mimeType: 'application/json' },
     ])
     expect(JSON.parse(await new File(uri).text()).transactions).toMatchObject([{ amount: 4500 }])
+  })
+
+  test('saves to the folder that the user picks, and then says when it did', async () => {
+    await openSettings()
+    const folder = new Directory(Paths.cache, 'Documents')
+    folder.create({ idempotent: true })
+    const picker = jest.spyOn(Directory, 'pickDirectoryAsync')
+    picker.mockRejectedValueOnce(
+      Object.assign(new Error('Cancelled'), { code: 'ERR_PICKER_CANCELLED' }),
+    )
+    await press('backup-save')
+    expect(screen.getByTestId('last-backup')).toHaveTextContent(/No backup/)
+    expect(screen.queryByText(/could not be exported/)).toBeNull()
+
+    picker.mockResolvedValueOnce(folder)
+    await press('backup-save')
+    const text = await new File(folder, 'payday-ledger-2027-04-03.json').text()
+    expect(JSON.parse(text).transactions).toMatchObject([{ amount: 4500 }])
+    expect(screen.getByTestId('last-backup')).toHaveTextContent('Last backup: Today 12:00')
+  })
+
+  test('is offered on Home until it is made or dismissed, and again the next period', async () => {
+    await launch({ home: homeWith(4500) })
+    await press('backup-offer-dismiss')
+    await relaunch({ now: '04-22' })
+    expect(screen.queryByTestId('backup-offer')).toBeNull()
+    await relaunch({ now: '04-23' })
+    await press('backup-offer-open')
+    await press('backup-export')
+    expect(shareAsync).toHaveBeenCalledTimes(1)
+    expect(screen.queryByTestId('backup-offer')).toBeNull()
   })
 
   test('says why it failed', async () => {
@@ -105,12 +143,30 @@ describe('restore', () => {
   test('replaces a ledger that cannot be opened', async () => {
     await openSettings()
     screen.unmount()
-    AsyncStorage.multiGet.mockRejectedValueOnce(new Error('database disk image is malformed'))
+    await damage('settings.0')
     await relaunch()
+    expect(screen.getByTestId('start-failure')).toHaveTextContent(/settings are damaged/)
     await pick(BACKUP)
     await press('confirm')
     expect(screen.getByTestId('total-expense')).toHaveTextContent('₩3,000')
     expect(screen.getByTestId('restore-done')).toBeOnTheScreen()
+  })
+
+  test('asks for each file of a backup that is several', async () => {
+    await openSettings()
+    const { transactions, ...rest } = JSON.parse(BACKUP)
+    const [first, second] = transactions.map((row, n) =>
+      JSON.stringify({
+        ...rest,
+        part: { number: n + 1, count: 2, savedAt: 'today' },
+        transactions: [row],
+      }),
+    )
+    await pick(second)
+    expect(screen.getByTestId('restore-incomplete')).toHaveTextContent(/Pick part 1 of 2/)
+    await pick(first)
+    await press('confirm')
+    expect(amounts()).toEqual([1000, 2000])
   })
 
   test('leaves the shared ledger, and sends it nothing', async () => {
@@ -132,6 +188,19 @@ describe('restore', () => {
       [],
     ])
   })
+})
+
+test('a month that is damaged in both copies is named, and the rest opens', async () => {
+  const home = homeWith(4500)
+  home.add({ amount: 700, occurredAt: '2027-01-10T12:00:00+09:00' })
+  await launch({ home })
+  await damage('transactions.2027-01.0')
+  await relaunch()
+  expect(screen.getByTestId('storage-loss')).toHaveTextContent(/Transactions of 1 Jan – 31 Jan/)
+  expect(screen.getByTestId('total-expense')).toHaveTextContent('₩4,500')
+  await press('storage-loss-accept')
+  await relaunch()
+  expect(screen.queryByTestId('storage-loss')).toBeNull()
 })
 
 test('deleting all data also removes the exported file and stops reading card apps', async () => {
