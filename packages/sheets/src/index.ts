@@ -1,0 +1,6 @@
+export { sheetFileName, writeSheet } from './export'
+export { checkSheetSize, UnreadableSheet } from './files/unreadable-sheet'
+export type { CategoryMatch } from './import/categories'
+export { planImport, type ImportOptions, type ImportPlan } from './import/plan'
+export { readSheet } from './read-sheet'
+export type { LeftOut, Sheet, SheetRow } from './rows/sheet'
