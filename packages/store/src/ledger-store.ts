@@ -9,16 +9,12 @@ import {
 } from '@payday/ledger'
 import pLimit from 'p-limit'
 import { createStore, type StoreApi } from 'zustand/vanilla'
-import { inBatches } from './batches'
 import { causeOf } from './cause'
 import { LedgerDisk } from './ledger-disk'
 import { stateShowing, type LedgerState } from './ledger-state'
 import type { StorePorts } from './ports'
-import { firstScreen, historyOf } from './reading-order'
+import { firstScreen, historyOf, inTurns } from './reading-order'
 import type { NotRead } from './shelves'
-
-/** A commit that comes while the history is being read waits for this many months at most. */
-const MONTHS_PER_JOB = 2
 
 /** The one way to read and change the ledger. Jobs run one at a time, and succeed only once stored. */
 export class LedgerStore {
@@ -125,7 +121,7 @@ export class LedgerStore {
       else this.show(ledger, rest.length > 0 ? 'recent' : 'ready')
       return rest
     })
-    const turns = inBatches(unread, MONTHS_PER_JOB)
+    const turns = inTurns(unread, this.disk.shelves.index)
     for (const months of turns) {
       await this.enqueue(async () => {
         const ledger = await this.catchUp()

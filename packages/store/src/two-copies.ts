@@ -1,5 +1,4 @@
 import type { Moment } from '@payday/calendar'
-import { inBatches } from './batches'
 import {
   decodeIndex,
   decodePart,
@@ -22,7 +21,7 @@ import { sealed } from './seal'
 import { betterPart } from './version-1'
 
 /** Few enough that checking and parsing them does not hold up a frame for long. */
-const PARTS_PER_READ = 8
+const PARTS_PER_READ = 16
 
 const NEVER_STORED = 'probe'
 
@@ -149,7 +148,8 @@ export class TwoCopies {
     refs: readonly PartRef[],
     visit: (ref: PartRef, stored: Stored) => Promise<void>,
   ): Promise<void> {
-    for (const batch of inBatches(refs, PARTS_PER_READ)) {
+    for (let start = 0; start < refs.length; start += PARTS_PER_READ) {
+      const batch = refs.slice(start, start + PARTS_PER_READ)
       const texts = await readEach(
         this.storage,
         batch.map(({ key }) => key),
