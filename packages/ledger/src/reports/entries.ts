@@ -1,7 +1,7 @@
 import { dateOf, type LocalDate } from '@payday/calendar'
 import { proportionOf } from '@payday/won'
 import { categoryOf } from '../categories'
-import type { Ledger } from '../core'
+import { remembered, type Ledger } from '../core'
 import type { Category, Transaction, TransactionKind } from '../records'
 
 /** A transaction, and what it adds to each figure. Every total in the app is a sum of these. */
@@ -30,49 +30,51 @@ export interface Entry {
   reverses: Transaction | undefined
 }
 
-function entryOf(transaction: Transaction, category: Category): Entry {
-  const { type, amount, occurredAt, refundOf } = transaction
-  const entry: Entry = {
+function entryOf(
+  transaction: Transaction,
+  category: Category,
+  date: LocalDate,
+  refunds: number,
+): Entry {
+  const { type, amount, myShare } = transaction
+  const isRefund = type === 'income' && transaction.refundOf !== undefined
+  const refunded = refunds && Math.min(refunds, amount)
+  const left = type === 'expense' ? amount - refunded : 0
+  const mine = left === amount ? myShare : left && proportionOf(myShare, left, amount)
+  const saved = category.isSavings ? mine : 0
+  const repaid = mine < left && transaction.settlementStatus === 'settled' ? left - mine : 0
+  return {
     transaction,
     category,
-    date: dateOf(occurredAt),
-    kind: refundOf === undefined ? type : 'expense',
-    spent: 0,
-    saved: 0,
-    earned: type === 'income' && refundOf === undefined ? amount : 0,
-    pending: 0,
-    repaid: 0,
-    refunded: 0,
+    date,
+    kind: isRefund ? 'expense' : type,
+    spent: mine - saved,
+    saved,
+    earned: type === 'income' && !isRefund ? amount : 0,
+    pending: left - mine - repaid,
+    repaid,
+    refunded,
     part: undefined,
     reverses: undefined,
   }
-  if (type === 'expense') shareOut(entry)
-  return entry
 }
 
-/** Divides what is left of an expense between me and the others. */
-function shareOut(entry: Entry): void {
-  const { amount, myShare, settlementStatus } = entry.transaction
-  const left = amount - entry.refunded
-  const mine = left === amount ? myShare : proportionOf(myShare, left, amount)
-  if (entry.category.isSavings) entry.saved = mine
-  else entry.spent = mine
-  if (settlementStatus === 'settled') entry.repaid = left - mine
-  else entry.pending = left - mine
-}
-
-function takeOffRefunds(entries: readonly Entry[], refunds: Map<string, Entry[]>): void {
-  for (const entry of entries) {
-    const { id, type, amount } = entry.transaction
-    const ofEntry = refunds.get(id)
-    if (!ofEntry || type === 'income') continue
-    for (const refund of ofEntry) {
-      refund.kind = type
-      refund.reverses = entry.transaction
-      entry.refunded = Math.min(entry.refunded + refund.transaction.amount, amount)
+/** Takes each refund off its purchase, and tells it what it reverses. */
+function takeOffRefunds(entries: Entry[], refunds: readonly Entry[]): void {
+  const byPurchase = new Map<string | undefined, Entry[]>()
+  for (const refund of refunds)
+    remembered(byPurchase, refund.transaction.refundOf, (): Entry[] => []).push(refund)
+  entries.forEach(({ transaction, category, date }, n) => {
+    const ofPurchase = byPurchase.get(transaction.id)
+    if (!ofPurchase || transaction.type === 'income') return
+    let refunded = 0
+    for (const refund of ofPurchase) {
+      refunded += refund.transaction.amount
+      refund.kind = transaction.type
+      refund.reverses = transaction
     }
-    if (type === 'expense') shareOut(entry)
-  }
+    entries[n] = entryOf(transaction, category, date, refunded)
+  })
 }
 
 /**
@@ -84,19 +86,23 @@ export function entriesOf(
   rows: readonly Transaction[],
 ): Entry[] {
   const entries: Entry[] = []
+  const refunds: Entry[] = []
   const categories = new Map<string | null, Category>()
-  const refunds = new Map<string, Entry[]>()
-  for (const row of rows) {
-    if (row.deleted) continue
-    let category = categories.get(row.categoryId)
-    if (!category) categories.set(row.categoryId, (category = categoryOf(ledger, row.categoryId)))
-    const entry = entryOf(row, category)
+  let date: LocalDate | undefined
+  // Every screen runs this loop, without a JIT: so no iterator, and one date string a day.
+  for (let n = rows.length - 1; n >= 0; n--) {
+    const row = rows[n]
+    if (!row || row.deleted) continue
+    const { categoryId, occurredAt } = row
+    if (date === undefined || occurredAt < date) date = dateOf(occurredAt)
+    let category = categories.get(categoryId)
+    if (!category) categories.set(categoryId, (category = categoryOf(ledger, categoryId)))
+    const entry = entryOf(row, category, date, 0)
     entries.push(entry)
-    if (row.refundOf !== undefined)
-      refunds.set(row.refundOf, [...(refunds.get(row.refundOf) ?? []), entry])
+    if (entry.kind === 'expense' && row.type === 'income') refunds.push(entry)
   }
-  if (refunds.size > 0) takeOffRefunds(entries, refunds)
-  return entries.reverse()
+  if (refunds.length > 0) takeOffRefunds(entries, refunds)
+  return entries
 }
 
 export function isSpreadPurchase(row: Transaction): boolean {

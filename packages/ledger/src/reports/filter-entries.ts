@@ -16,6 +16,8 @@ export interface EntryFilter {
 
 type RowTest = (row: Transaction) => boolean
 
+/** Text that `normalize`, which is slow, would leave as it is. */
+const PLAIN = /^[ -~가-힣]*$/
 const AMOUNT = /^₩?\s*(\d[\d,]*)\s*원?$/
 
 export function isFiltering({ search, categoryId, method, type, card }: EntryFilter): boolean {
@@ -32,7 +34,8 @@ function searchTest(search = ''): RowTest | undefined {
   const holds = (text: string | undefined): boolean => {
     if (!text) return false
     let verdict = verdicts.get(text)
-    if (verdict === undefined) verdicts.set(text, (verdict = pattern.test(text.normalize('NFKC'))))
+    if (verdict === undefined)
+      verdicts.set(text, (verdict = pattern.test(PLAIN.test(text) ? text : text.normalize('NFKC'))))
     return verdict
   }
   return (row) =>
@@ -48,20 +51,21 @@ function repaymentOf(entry: Entry): Entry {
   return { ...entry, kind: 'income', spent: 0, saved: 0 }
 }
 
-function filtered(
-  entries: readonly Entry[],
-  { categoryId, method, type, card }: EntryFilter,
-  isSought: RowTest | undefined,
-): Entry[] {
+/** A refund is found by itself, or with what it reverses. */
+function isFound({ transaction, reverses }: Entry, isSought: RowTest): boolean {
+  return isSought(transaction) || (reverses !== undefined && isSought(reverses))
+}
+
+/** Everything but the search. */
+function narrowed(entries: Entry[], { categoryId, method, type, card }: EntryFilter): Entry[] {
+  if (!isFiltering({ categoryId, method, type, card })) return entries
   const found = entries.filter(({ transaction, category, kind, repaid, reverses }) => {
-    // A refund belongs with what it reverses.
     const payment = reverses ?? transaction
     return (
       (!type || kind === type || (type === 'income' && repaid > 0)) &&
       (!method || payment.method === method) &&
       (!categoryId || (kind !== 'cardTopUp' && category.id === categoryId)) &&
-      (!card || card.keys.includes(cardKeyOf(payment) ?? '')) &&
-      (!isSought || isSought(transaction) || (reverses !== undefined && isSought(reverses)))
+      (!card || card.keys.includes(cardKeyOf(payment) ?? ''))
     )
   })
   if (type !== 'income') return found
@@ -69,7 +73,11 @@ function filtered(
 }
 
 export function filterEntries(entries: readonly Entry[], filter: EntryFilter): Entry[] {
-  return filtered(entries, filter, searchTest(filter.search))
+  const isSought = searchTest(filter.search)
+  return narrowed(
+    isSought ? entries.filter((entry) => isFound(entry, isSought)) : [...entries],
+    filter,
+  )
 }
 
 /** The matches between two dates. A card is charged for a purchase once, so its list spreads none. */
@@ -82,9 +90,18 @@ export function findBetween(ledger: Reported, range: DateRange, filter: EntryFil
 
 /** The matches of every period, newest first, with each purchase once and whole. */
 export function findEverywhere(ledger: Reported, filter: EntryFilter): Entry[] {
+  const { card } = filter
   const isSought = searchTest(filter.search)
-  const rows = ledger.transactions.all()
-  // Only what is sought becomes an entry, and the refunds, which may come off it.
-  const sought = isSought ? rows.filter((row) => row.refundOf !== undefined || isSought(row)) : rows
-  return filtered(entriesOf(ledger, sought), filter, isSought)
+  // Only likely rows become entries, and the refunds, which may come off them.
+  const rows = ledger.transactions
+    .all()
+    .filter(
+      (row) =>
+        row.refundOf !== undefined ||
+        ((!card || card.keys.includes(cardKeyOf(row) ?? '')) && (!isSought || isSought(row))),
+    )
+  const entries = entriesOf(ledger, rows).filter(
+    (entry) => !isSought || entry.transaction.refundOf === undefined || isFound(entry, isSought),
+  )
+  return narrowed(entries, filter)
 }

@@ -15,6 +15,11 @@ import { entriesOf, isSpreadPurchase, type Entry } from './entries'
 /** What a report reads. The settings place the parts of spread purchases. */
 export type Reported = Pick<Ledger, 'categories' | 'transactions' | 'settings'>
 
+/** A refund carries its purchase's date, so the two are found in the same month. */
+function isSpreadOrRefund(row: Transaction): boolean {
+  return row.refundOf !== undefined || isSpreadPurchase(row)
+}
+
 const knownDates = new WeakMap<Settings, unknown>()
 
 /** The first part counts on the day of the purchase, and each later one on the next payday. */
@@ -38,19 +43,21 @@ function partOf(whole: Entry, part: number, date: LocalDate): Entry {
   return part === 1 ? entry : { ...entry, pending: 0, repaid: 0 }
 }
 
-function partsIn(ledger: Reported, purchase: Transaction, range: DateRange): Entry[] {
-  const bought = dateOf(purchase.occurredAt)
-  if (bought > range.end) return []
-  const dates = partDatesOf(purchase, ledger.settings)
-  if (!dates.some((date, n) => n > 0 && isWithin(date, range))) return []
+function laterPartsIn(range: DateRange, whole: Entry, settings: Settings): Entry[] {
+  const parts: Entry[] = []
+  if (whole.date > range.end || whole.spent + whole.saved === 0) return parts
+  partDatesOf(whole.transaction, settings).forEach((date, n) => {
+    if (n > 0 && isWithin(date, range)) parts.push(partOf(whole, n + 1, date))
+  })
+  return parts
+}
 
-  // Its refunds carry its date.
-  const thatDay = ledger.transactions.between({ start: bought, end: bought })
-  const whole = entriesOf(ledger, thatDay).find(({ transaction }) => transaction === purchase)
-  if (!whole || whole.spent + whole.saved === 0) return []
-  return dates.flatMap((date, n) =>
-    n > 0 && isWithin(date, range) ? partOf(whole, n + 1, date) : [],
-  )
+/** The spread purchases that may still have a part on this date or later, less their refunds. */
+function spreadPurchasesFrom(date: LocalDate, ledger: Reported): Entry[] {
+  const rows = ledger.transactions.reaching(date, isSpreadOrRefund)
+  const ids = new Set(rows.filter(isSpreadPurchase).map(({ id }) => id))
+  const theirs = rows.filter(({ id, refundOf }) => ids.has(refundOf ?? id))
+  return entriesOf(ledger, theirs).filter(({ transaction }) => ids.has(transaction.id))
 }
 
 /** Puts each part after the other entries of its day. */
@@ -66,12 +73,11 @@ function withParts(entries: Entry[], parts: readonly Entry[]): Entry[] {
 /** What counts in a range, newest first. Any two ranges that meet add up to the one that spans them. */
 export function entriesBetween(ledger: Reported, range: DateRange): Entry[] {
   const entries = entriesOf(ledger, ledger.transactions.between(range))
-  const spread = ledger.transactions.reaching(range.start, isSpreadPurchase)
-  if (spread.length === 0) return entries
+  const spread = spreadPurchasesFrom(range.start, ledger)
+  const firstPartOf = (entry: Entry): Entry =>
+    isSpreadPurchase(entry.transaction) ? partOf(entry, 1, entry.date) : entry
   return withParts(
-    entries.map((entry) =>
-      isSpreadPurchase(entry.transaction) ? partOf(entry, 1, entry.date) : entry,
-    ),
-    spread.flatMap((purchase) => partsIn(ledger, purchase, range)),
+    spread.some(({ date }) => isWithin(date, range)) ? entries.map(firstPartOf) : entries,
+    spread.flatMap((whole) => laterPartsIn(range, whole, ledger.settings)),
   )
 }

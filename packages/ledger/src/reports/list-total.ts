@@ -9,10 +9,12 @@ export interface ListTotal {
   expense: number
   saved: number
   income: number
+  /** The part of `income` that others paid back for splits. */
+  repaid: number
   toppedUp: number
 }
 
-const NOTHING: ListTotal = { charged: 0, expense: 0, saved: 0, income: 0, toppedUp: 0 }
+const NOTHING: ListTotal = { charged: 0, expense: 0, saved: 0, income: 0, repaid: 0, toppedUp: 0 }
 
 /** A card's list is a statement: it adds up what the card was charged, and not what I spent. */
 export function isStatement({ card, type }: EntryFilter): boolean {
@@ -26,12 +28,7 @@ export function listTotalOf(entries: readonly Entry[], filter: EntryFilter): Lis
     return { ...NOTHING, charged: sum }
   }
   for (const entry of entries) if (entry.kind === 'cardTopUp') sum += chargeOf(entry)
-  const { expense, saved, income } = totalsOf(entries)
-  return {
-    charged: 0,
-    expense,
-    saved,
-    income: filter.type === 'expense' ? 0 : income,
-    toppedUp: sum,
-  }
+  const { expense, saved, income, repaid } = totalsOf(entries)
+  const incoming = filter.type !== 'expense' && { income, repaid }
+  return { ...NOTHING, expense, saved, toppedUp: sum, ...incoming }
 }

@@ -15,7 +15,7 @@ export interface PaymentCard {
 }
 
 /** Stands for the card payments that name no card, as typed ones do. */
-export const UNNAMED_CARD: PaymentCard = { key: UNNAMED, name: 'Card not named', keys: [UNNAMED] }
+const UNNAMED_CARD: PaymentCard = { key: UNNAMED, name: 'Card not named', keys: [UNNAMED] }
 
 /** The card that paid, as far as the row says. A top-up's `valueCardId` is the card that got the money. */
 export function cardKeyOf({ card, type, valueCardId, method }: Transaction): string | undefined {

@@ -13,14 +13,18 @@ export interface Totals {
 }
 
 export function totalsOf(entries: readonly Entry[]): Totals {
-  let [earned, expense, saved, repaid, pending] = [0, 0, 0, 0, 0]
-  for (const entry of entries) {
+  let earned = 0
+  let expense = 0
+  let saved = 0
+  let repaid = 0
+  let pending = 0
+  entries.forEach((entry) => {
     earned += entry.earned
     expense += entry.spent
     saved += entry.saved
     repaid += entry.repaid
     pending += entry.pending
-  }
+  })
   return { income: earned + repaid, expense, saved, net: earned - expense, repaid, pending }
 }
 
@@ -29,11 +33,15 @@ export function spendingBy<Key>(
   entries: readonly Entry[],
   keyOf: (entry: Entry) => Key,
 ): Map<Key, number> {
-  const spending = new Map<Key, number>()
-  for (const entry of entries) {
-    if (entry.spent === 0) continue
+  const sums = new Map<Key, { spent: number }>()
+  entries.forEach((entry) => {
+    if (entry.spent === 0) return
     const key = keyOf(entry)
-    spending.set(key, (spending.get(key) ?? 0) + entry.spent)
-  }
+    const sum = sums.get(key)
+    if (sum) sum.spent += entry.spent
+    else sums.set(key, { spent: entry.spent })
+  })
+  const spending = new Map<Key, number>()
+  sums.forEach(({ spent }, key) => spending.set(key, spent))
   return spending
 }

@@ -35,13 +35,15 @@ export function merchantMoveOf(
     !hidesFixedCosts || !isFixedCost({ transaction })
 
   const filedHere = new Map<string | null, boolean>()
+  const isFiledHere = (row: Transaction): boolean =>
+    filedHere.get(row.categoryId) ?? remembered(filedHere, row.categoryId, () => isInCategory(row))
   const rows = ledger.transactions
     .all()
     .filter(
       (row) =>
+        isFiledHere(row) &&
         row.type === 'expense' &&
         !row.deleted &&
-        remembered(filedHere, row.categoryId, () => isInCategory(row)) &&
         chainKey(merchantOf(row)) === key,
     )
   const itemIds = new Set([

@@ -58,9 +58,10 @@ export function useList(): List {
 }
 
 /** How many matches of a search lie outside the dates that the list covers. */
-export function useMatchesElsewhere({ filter, dates, entries }: List): number {
+export function useMatchesElsewhere(list: List | null): number {
   const ledger = useLedger()
-  if (dates === 'all' || !filter.search?.trim()) return 0
+  if (!list?.filter.search?.trim() || list.dates === 'all') return 0
+  const { filter, entries } = list
   const listed = new Set(entries.map(({ transaction }) => transaction))
   return findEverywhere(ledger, filter).filter(({ transaction }) => !listed.has(transaction)).length
 }

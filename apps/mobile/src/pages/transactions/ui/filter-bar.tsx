@@ -1,72 +1,13 @@
-import {
-  MAX_MEMO_LENGTH,
-  orderedCategories,
-  paymentCards,
-  TRANSACTION_TYPES,
-  UNNAMED_CARD,
-} from '@payday/ledger'
-import { useState, type ReactNode } from 'react'
+import { MAX_MEMO_LENGTH, orderedCategories, paymentCards, TRANSACTION_TYPES } from '@payday/ledger'
+import type { ReactNode } from 'react'
 import { ScrollView, View } from 'react-native'
 import { METHOD_OPTIONS, optionsOf, TYPE_LABELS, useLedger } from '@/entities/ledger'
-import { Chip, ChipChoice, Icon, IconButton, Input, Sheet, type Option } from '@/shared/ui'
+import { Icon, IconButton, Input } from '@/shared/ui'
 import { changeFilter, type List } from '../model/use-list'
 import { DatesSheet } from './dates-sheet'
+import { ChoiceFilter, ChoiceSheet, FilterChip } from './filter-chip'
 
 const TYPE_OPTIONS = optionsOf(TRANSACTION_TYPES, TYPE_LABELS, 'type')
-
-interface FilterChipProps {
-  label: string
-  /** The name of what is chosen, if anything is. */
-  chosen: string | undefined
-  renderSheet: (onClose: () => void) => ReactNode
-}
-
-function FilterChip({ label, chosen, renderSheet }: FilterChipProps): ReactNode {
-  const [isOpen, setIsOpen] = useState(false)
-  return (
-    <>
-      <Chip
-        label={chosen ?? label}
-        aria-label={`${label}: ${chosen ?? 'all'}`}
-        icon="chevron-down"
-        isSelected={chosen !== undefined}
-        testID={`filter-${label.toLowerCase()}`}
-        onPress={() => setIsOpen(true)}
-      />
-      {isOpen && renderSheet(() => setIsOpen(false))}
-    </>
-  )
-}
-
-interface ChoiceFilterProps<Value> {
-  label: string
-  options: readonly Option<Value>[]
-  value: Value | undefined
-  onChange: (value: Value | undefined) => void
-}
-
-function ChoiceFilter<Value>({
-  label,
-  options,
-  value,
-  onChange,
-}: ChoiceFilterProps<Value>): ReactNode {
-  const renderSheet = (onClose: () => void): ReactNode => (
-    <Sheet title={label} onClose={onClose}>
-      <ChipChoice
-        label={label}
-        options={[{ value: undefined, label: 'All' }, ...options]}
-        value={value}
-        onChange={(choice) => {
-          onChange(choice)
-          onClose()
-        }}
-      />
-    </Sheet>
-  )
-  const chosen = options.find((option) => option.value === value)?.label
-  return <FilterChip label={label} chosen={chosen} renderSheet={renderSheet} />
-}
 
 function SearchField({ search = '' }: { search: string | undefined }): ReactNode {
   return (
@@ -109,16 +50,26 @@ function CategoryFilter({ categoryId }: { categoryId: string | undefined }): Rea
   )
 }
 
-function CardFilter({ cardKey }: { cardKey: string | undefined }): ReactNode {
-  const { transactions, valueCards } = useLedger()
-  const cards = paymentCards({ transactions, valueCards })
-  if (cardKey === undefined && cards.every(({ key }) => key === UNNAMED_CARD.key)) return null
+/** The cards are found in all of history, so only once their sheet opens. */
+function CardSheet({
+  cardKey,
+  onClose,
+}: {
+  cardKey: string | undefined
+  onClose: () => void
+}): ReactNode {
+  const options = paymentCards(useLedger()).map(({ key, name }) => ({
+    value: key,
+    label: name,
+    testID: 'card-choice',
+  }))
   return (
-    <ChoiceFilter
+    <ChoiceSheet
       label="Card"
-      options={cards.map((card) => ({ value: card.key, label: card.name, testID: 'card-choice' }))}
+      options={options}
       value={cardKey}
       onChange={(key) => changeFilter({ cardKey: key })}
+      onClose={onClose}
     />
   )
 }
@@ -146,7 +97,11 @@ export function FilterBar({ filter, dates }: Pick<List, 'filter' | 'dates'>): Re
           value={filter.type}
           onChange={(type) => changeFilter({ type })}
         />
-        <CardFilter cardKey={filter.card?.key} />
+        <FilterChip
+          label="Card"
+          chosen={filter.card?.name}
+          renderSheet={(onClose) => <CardSheet cardKey={filter.card?.key} onClose={onClose} />}
+        />
         <FilterChip
           label="Dates"
           chosen={dates === 'period' ? undefined : 'Dates'}

@@ -1,6 +1,6 @@
 import { isStatement, listTotalOf, type EntryFilter, type ListTotal } from '@payday/ledger'
 import { signedWon, withCommas, won } from '@payday/won'
-import type { ReactNode } from 'react'
+import { useDeferredValue, type ReactNode } from 'react'
 import { View } from 'react-native'
 import { Button, IconButton, Text } from '@/shared/ui'
 import { clearFilters, showDates, useMatchesElsewhere, type List } from '../model/use-list'
@@ -13,15 +13,17 @@ function figuresOf(total: ListTotal, filter: EntryFilter): string[] {
   const figures = [
     total.expense > 0 && `${won(total.expense)} spent`,
     total.saved > 0 && `${won(total.saved)} saved`,
-    total.income > 0 && `${signedWon(total.income)} income`,
+    total.income > 0 &&
+      `${signedWon(total.income)} ${total.income === total.repaid ? 'paid back' : 'income'}`,
     total.toppedUp > 0 && `${won(total.toppedUp)} topped up`,
   ].filter((figure) => figure !== false)
   return figures.length > 0 ? figures : [won(0)]
 }
 
 function OtherPeriods({ list }: { list: List }): ReactNode {
-  const count = useMatchesElsewhere(list)
-  if (count === 0) return null
+  // It reads every period, so the typed letter and this list are drawn first.
+  const count = useMatchesElsewhere(useDeferredValue(list, null))
+  if (count === 0 || list.dates === 'all') return null
   const matches =
     list.entries.length > 0
       ? `${withCommas(String(count))} more`
