@@ -1,7 +1,7 @@
 import { newLedger, type PaydaySettings } from '@payday/ledger'
 import type { ReactNode } from 'react'
 import { FormProvider, useForm } from 'react-hook-form'
-import { View } from 'react-native'
+import { ScrollView, useWindowDimensions, View } from 'react-native'
 import { ledgerStore, saveForm } from '@/entities/ledger'
 import { RestoreButton } from '@/features/backup'
 import { HolidayOffer, PaydayFields } from '@/features/payday-form'
@@ -11,6 +11,7 @@ import { Screen, Text } from '@/shared/ui'
 const USUAL_PAYDAY: PaydaySettings = { paydayDay: 25, paydayWeekendRule: 'prev', holidays: false }
 
 export function FirstRunPage(): ReactNode {
+  const { height } = useWindowDimensions()
   const form = useForm<PaydaySettings>({ defaultValues: USUAL_PAYDAY })
   const handleStart = form.handleSubmit((payday) =>
     saveForm(form, ledgerStore.start(newLedger(payday))),
@@ -20,11 +21,12 @@ export function FirstRunPage(): ReactNode {
     <FormProvider {...form}>
       <Screen
         footer={
-          <>
+          // With large text and a refused file, it would pass the edge of a small screen.
+          <ScrollView style={{ maxHeight: height * 0.7 }} contentContainerClassName="gap-2">
             <HolidayOffer />
             <SaveButton label="Start my ledger" testID="first-run-done" onPress={handleStart} />
             <RestoreButton variant="plain" />
-          </>
+          </ScrollView>
         }
       >
         <View className="gap-4">
