@@ -18,9 +18,7 @@ export function membershipOf({ settings, memberships }: Ledger): Membership | un
 export function ownMemberIds({
   settings,
   memberships,
-}: Pick<Ledger, 'memberships'> & {
-  settings: Ledger['settings'] & { memberIds?: string[] }
-}): string[] {
+}: Pick<Ledger, 'settings' | 'memberships'>): string[] {
   const ids = memberships.all().flatMap((member) => [...member.formerMemberIds, member.memberId])
   return [...new Set([...(settings.memberIds ?? []), ...ids])]
 }

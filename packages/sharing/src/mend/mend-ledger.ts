@@ -1,7 +1,5 @@
 import {
   isPrivate,
-  asClaimed,
-  isClaimedRefund,
   isLive,
   membershipOf,
   remembered,
@@ -12,14 +10,13 @@ import {
   type Transaction,
 } from '@payday/ledger'
 import { entryFor, type SharedRecord } from '../protocol'
-import { mendRefunds } from './mend-refunds'
+import { mendRefunds, reclaimRefunds } from './mend-refunds'
 import { mendTwins } from './mend-twins'
 import { RowEdits } from './row-edits'
 
 function mendedTransactions(ledger: Ledger): Transaction[] {
   const edits = new RowEdits(ledger.transactions)
-  // Each refund starts whole, so that twin cancels merge whatever has become of their purchase.
-  edits.put(ledger.transactions.pick(isClaimedRefund).map(asClaimed))
+  reclaimRefunds(edits)
   mendTwins(ledger, edits)
   mendRefunds(edits)
   return edits.changed()

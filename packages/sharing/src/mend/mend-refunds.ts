@@ -1,4 +1,10 @@
-import { fittedRefunds, isClaimedRefund, standingRowOf, type Transaction } from '@payday/ledger'
+import {
+  asClaimed,
+  fittedRefunds,
+  isClaimedRefund,
+  standingRowOf,
+  type Transaction,
+} from '@payday/ledger'
 import { markIndexOf, marksOf, sharesMark } from './marks'
 import type { RowEdits } from './row-edits'
 
@@ -13,6 +19,18 @@ function purchaseOf(edits: RowEdits, id: string): Transaction | undefined {
   ]
   const twin = twins.find((row) => !row.deleted && sharesMark(row, purchase))
   return (twin && standingRowOf({ transactions: edits }, twin.id)) ?? purchase
+}
+
+/**
+ * Makes each refund whole, so that twin cancels merge whatever has become of their purchase. One
+ * whose purchase is not here is left to the phones that have it.
+ */
+export function reclaimRefunds(edits: RowEdits): void {
+  const hasPurchase = ({ refundOf = '' }: Transaction): boolean => {
+    const purchase = standingRowOf({ transactions: edits }, refundOf)
+    return purchase !== undefined && purchase.refundOf === undefined
+  }
+  edits.put(edits.stored.pick(isClaimedRefund).filter(hasPurchase).map(asClaimed))
 }
 
 /** One phone can refund a purchase while another edits, deletes or refunds it too. */

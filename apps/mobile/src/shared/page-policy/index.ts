@@ -1,0 +1,1 @@
+export { obeyPagePolicy } from './page-policy'

@@ -1,0 +1,2 @@
+/** Only a web page has a content policy. */
+export function obeyPagePolicy(): void {}
