@@ -63,3 +63,16 @@ test('a long unbroken name pushes nothing off the screen', async ({ page }) => {
   await shown(page, 'value-card').filter({ hasText: 'WWW' }).click()
   await expect(shown(page, 'card-edit')).toBeInViewport(wholly)
 })
+
+test('with large text a ten-digit figure stays whole on its line', async ({ page }) => {
+  await page.goto('/cards')
+  await shown(page, 'value-card').first().click()
+  await shown(page, 'card-top-up').click()
+  await pressKeys(page, 999_999_999)
+  await shown(page, 'save').click()
+  await page.addStyleTag({ content: 'html { font-size: 200% }' })
+  const balance = shown(page, 'card-balance')
+  await expect(balance).toHaveText(/₩1,000,\d{3},\d{3}/)
+  await expect(balance).toHaveCSS('white-space', 'nowrap')
+  expect(await balance.evaluate((text) => text.scrollWidth - text.clientWidth)).toBe(0)
+})

@@ -13,7 +13,12 @@ interface Variant {
 
 const VARIANTS = {
   // Already large, it grows only as far as the largest amount still fits a line.
-  hero: { size: 'text-4xl web:text-[min(2.25rem,11vw)]', isBold: true, maxScale: 1.1 },
+  hero: {
+    size: 'text-4xl web:text-[min(2.25rem,11vw)]',
+    isBold: true,
+    maxScale: 1.1,
+    fitted: 'web:text-[min(2.25rem,8.5vw)]',
+  },
   title: { size: 'text-2xl', isBold: true, fitted: 'web:text-[min(1.5rem,7vw)]' },
   heading: { size: 'text-lg', isBold: true, fitted: 'web:text-[min(1.125rem,7vw)]' },
   body: { size: 'text-base', isBold: false, fitted: 'web:text-[min(1rem,7vw)]' },
@@ -22,9 +27,17 @@ const VARIANTS = {
   caption: { size: 'text-xs', isBold: false },
 } satisfies Record<string, Variant>
 
-/** An amount of a million or more, with at most a sign before it. Large text would break it in two. */
-const LONG_FIGURE = /^\D{0,3}₩[\d,]{9,}$/
-const ONE_LINE = { numberOfLines: 1, adjustsFontSizeToFit: true }
+/** Ten million and up, which large text would break in two. The hero's size is held down already. */
+const LONG_FIGURE = /₩[\d,]{9,}\d/
+const LONG_HERO_FIGURE = /₩[\d,]{12,}\d/
+const LONE_FIGURE = /^\D{0,3}₩[\d,]+$/
+
+/** Android shrinks a lone figure to its line. In a sentence, it holds the text's growth down. */
+function fitFor(text: string): NativeTextProps {
+  return LONE_FIGURE.test(text)
+    ? { numberOfLines: 1, adjustsFontSizeToFit: true }
+    : { maxFontSizeMultiplier: 1.4 }
+}
 
 const TONES = {
   ink: 'text-ink',
@@ -59,13 +72,17 @@ export function Text({
   ...rest
 }: TextProps): ReactNode {
   const { size, isBold, maxScale, fitted }: Variant = VARIANTS[variant]
-  const isLongFigure = typeof rest.children === 'string' && LONG_FIGURE.test(rest.children)
+  const text = [rest.children]
+    .flat()
+    .filter((part) => typeof part === 'string')
+    .join('')
+  const hasLongFigure = (variant === 'hero' ? LONG_HERO_FIGURE : LONG_FIGURE).test(text)
   return (
     <NativeText
       className={twMerge(
         'web:max-w-full web:min-w-0',
         size,
-        isLongFigure && fitted,
+        hasLongFigure && fitted,
         TONES[tone],
         className,
       )}
@@ -73,7 +90,7 @@ export function Text({
       maxFontSizeMultiplier={maxScale}
       // React Native maps `aria-live` for a View, but not for a Text.
       accessibilityLiveRegion={live === 'off' ? 'none' : live}
-      {...(isLongFigure && ONE_LINE)}
+      {...(hasLongFigure && fitFor(text))}
       {...rest}
     />
   )

@@ -23,7 +23,7 @@ function Plan(): ReactNode {
         detail={
           isSpread
             ? `A part counts in each of ${periods} pay periods`
-            : 'Off: it counts whole, in the period of the purchase'
+            : 'While off, it counts whole'
         }
         testID="spread"
       />

@@ -40,7 +40,7 @@ function PurchaseSheet({ refund, onChoose, onClose }: PurchaseSheetProps): React
     .reverse()
     .slice(0, MOST_OFFERED)
   return (
-    <Sheet title="Which purchase does it refund?" onClose={onClose}>
+    <Sheet title="Which purchase?" onClose={onClose}>
       <Button
         label="None: count it as income"
         variant="tonal"
