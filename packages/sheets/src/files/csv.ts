@@ -2,7 +2,7 @@ import Papa from 'papaparse'
 import { holdsAnything, type Grid, type GridRow } from './grid'
 import { checkRowCount, UnreadableSheet } from './unreadable-sheet'
 
-const SEPARATORS = [', ', '; ', ',', ';', '\t', '|']
+const SEPARATORS = [',', ';', '\t', '|']
 /** Parsed in one piece, a long file takes thirty times as long on Hermes. */
 const CHUNK_LENGTH = 128 * 1024
 const OPENING_LENGTH = 16 * 1024
@@ -38,8 +38,10 @@ export function readCsv(written: string, headingsIn: HeadingCount): Grid {
     checkRowCount(rows.length)
   }
   const delimiter = separatorOf(text, headingsIn)
+  // After a space, a quotation mark would not open a field.
+  const tight = text.replace(new RegExp(`[${delimiter}] +"(?!")`, 'g'), `${delimiter}"`)
   // The typings allow chunks only for files, and the library for text too.
   const config = { delimiter, newline: '\n' as const, chunkSize: CHUNK_LENGTH, chunk }
-  Papa.parse<string[]>(text, config)
+  Papa.parse<string[]>(tight, config)
   return { rows }
 }

@@ -4,7 +4,7 @@ import { Fault } from './sheet'
 import { quoted, wordOf } from './text'
 
 /** A Korean keyboard's won key types a backslash. */
-const WON_MARKS = /원$|[₩￦\\]|krw|won/g
+const WON_MARKS = /원$|[₩\\]|krw|won/g
 const NEGATIVE = /^[-−–△▲]|-$|^\((?=.*\)$)/
 const FOREIGN = /[$€¥£]|달러|엔$|유로|위안|^[a-z]{3}[\d-]|\d[a-z]{3}$/
 const PLAIN = /^(?:\d+|\d{1,3}(?:,\d{3})+)(?:\.\d+)?(?:e\+?\d+)?$/

@@ -1,6 +1,5 @@
 import { cardName, cardOf } from '@payday/card-alerts'
 import type { SheetRow } from './sheet'
-import { cut } from './text'
 
 export type Means = Pick<SheetRow, 'method' | 'card'>
 
@@ -10,6 +9,6 @@ export function meansOf(account: string): Means {
   if (/^(?:카드|card|이체|계좌이체|자동이체|bills?)$/i.test(account))
     return { method: /카드|card/i.test(account) ? 'card' : 'bill', card: '' }
   if (!/카드|체크|card/i.test(account) && /은행|뱅크|통장|계좌|예금|bank/i.test(account))
-    return { method: 'bill', card: cut(account) }
-  return { method: 'card', card: cardName(cardOf(account)) || cut(account) }
+    return { method: 'bill', card: account }
+  return { method: 'card', card: cardName(cardOf(account)) || account }
 }

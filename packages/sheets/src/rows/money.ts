@@ -3,7 +3,7 @@ import { amountIn } from './amounts'
 import type { Layout } from './headings'
 import { Fault, type SheetRow } from './sheet'
 import { quoted, textOf, wordOf } from './text'
-import { INCOME_STARTERS, TYPES } from './vocabulary'
+import { INCOME_STARTERS, typeIn } from './vocabulary'
 
 type Cells = GridRow['cells']
 type Money = Pick<SheetRow, 'kind' | 'amount'>
@@ -29,7 +29,7 @@ function isSpendingNegative(rows: readonly GridRow[], layout: Layout): boolean {
   const { type, won, amount, paid } = layout.columns
   let lead = 0
   for (const { cells } of rows) {
-    const stated = TYPES.get(wordOf(cells[type ?? -1])) ?? 'expense'
+    const stated = typeIn(cells[type ?? -1]) ?? 'expense'
     const signed = stated === 'expense' ? signedAmount(cells, paid ?? won ?? amount, layout) : 0
     if (!(signed instanceof Fault)) lead += Math.sign(signed)
   }
@@ -62,7 +62,7 @@ export function moneyReader(
   const inOneColumn = (cells: Cells): Money | Fault => {
     const signed = signedAmount(cells, won ?? amount, layout)
     if (signed instanceof Fault) return signed
-    const stated = TYPES.get(wordOf(cells[type]))
+    const stated = typeIn(cells[type])
     if (stated === 'refund' || stated === 'topUp') return { kind: stated, amount: Math.abs(signed) }
     if (stated) return stated === 'income' ? income(signed) : spending(signed)
     if (type >= 0)

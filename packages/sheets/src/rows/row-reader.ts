@@ -6,8 +6,8 @@ import { meansOf, type Means } from './means'
 import { moneyReader } from './money'
 import { ownRow } from './own-row'
 import { Fault, type LeftOut, type SheetRow } from './sheet'
-import { cut, textOf, wordOf } from './text'
-import { CORRECTION_CATEGORY, TOTAL, TYPES } from './vocabulary'
+import { cut, nameOf, textOf, wordOf } from './text'
+import { CORRECTION_CATEGORY, TOTAL, typeIn } from './vocabulary'
 
 const NO_CATEGORY = '미분류'
 
@@ -24,7 +24,8 @@ export function rowReader(
 
   return ({ line, cells }) => {
     const text = (column = -1): string => textOf(cells[column])
-    const named = (column = -1): string => (text(column) === NO_CATEGORY ? '' : text(column))
+    const named = (column = -1): string =>
+      text(column) === NO_CATEGORY ? '' : nameOf(cells[column])
     const unreadable = ({ message }: Fault): LeftOut => ({
       line,
       tab,
@@ -32,7 +33,7 @@ export function rowReader(
       fault: message,
     })
 
-    const type = TYPES.get(wordOf(cells[columns.type ?? -1]))
+    const type = typeIn(cells[columns.type ?? -1])
     if (type === 'transfer' || type === 'correction') return { line, tab, why: type }
     if (source !== 'own' && CORRECTION_CATEGORY.test(wordOf(cells[columns.category ?? -1])))
       return { line, tab, why: 'correction' }
@@ -46,13 +47,13 @@ export function rowReader(
     const money = moneyIn(cells)
     if (money instanceof Fault) return unreadable(money)
 
-    const merchant = cut(text(columns.merchant).replace(/\s+/g, ' '))
+    const merchant = nameOf(cells[columns.merchant ?? -1])
     if (source === 'other' && TOTAL.test(wordOf(merchant))) return { line, tab, why: 'total' }
     const memo = memos
       .map((column) => text(column))
       .filter(Boolean)
       .join(' · ')
-    const account = text(columns.account ?? columns.method)
+    const account = nameOf(cells[columns.account ?? columns.method ?? -1])
     const { method, card } = remembered(means, account, () => meansOf(account))
     const row: SheetRow = {
       line,

@@ -3,6 +3,7 @@ import type { Cell } from '../files/grid'
 
 /** macOS stores accents and Hangul in parts. `normalize` is slow on Android, so it runs only then. */
 const DECOMPOSED = /[\u0300-\u036f]|[\u1100-\u11ff]/
+const FULL_WIDTH = /[\uff01-\uffe6]/
 const CONTROL = /[^\n\t -~\u00a0-\uffff]/g
 const QUOTED_LENGTH = 30
 
@@ -12,9 +13,15 @@ export function textOf(cell: Cell | undefined): string {
   return DECOMPOSED.test(text) ? text.normalize() : text
 }
 
-/** A heading or a keyword, without case or spaces. */
+/** A name, on one line. */
+export function nameOf(cell: Cell | undefined): string {
+  return cut(textOf(cell).replace(/\s+/g, ' '))
+}
+
+/** A heading, a keyword or a number, without case, width or spaces. */
 export function wordOf(cell: Cell | undefined): string {
-  return textOf(cell).toLowerCase().replace(/\s/g, '')
+  const text = textOf(cell)
+  return (FULL_WIDTH.test(text) ? text.normalize('NFKC') : text).toLowerCase().replace(/\s/g, '')
 }
 
 /** At most `length` long, and never with half an emoji at its end. */

@@ -1,8 +1,10 @@
-import { byWord } from './text'
+import type { Cell } from '../files/grid'
+import type { RowKind } from './sheet'
+import { byWord, wordOf } from './text'
 
-export const TYPES = byWord({
+const TYPES = byWord({
   expense:
-    '지출 출금 소비 사용 결제 승인 일시불 할부 고정지출 변동지출 저축 exp. exp expense expenses spending debit out saving',
+    '지출 출금 소비 사용 결제 승인 일시불 할부 고정지출 변동지출 저축 exp expense expenses spending debit out saving',
   income: '수입 입금 소득 income credit in',
   refund: '환불 취소 승인취소 결제취소 부분취소 refund cancel',
   topUp: 'top-up',
@@ -10,6 +12,10 @@ export const TYPES = byWord({
     '이체 이체출금 이체입금 이체지출 이체수입 transfer transfer-out transfer-in transferout transferin',
   correction: '차액수입 차액지출 incomebalance expensebalance',
 })
+
+export function typeIn(cell: Cell | undefined): RowKind | 'transfer' | 'correction' | undefined {
+  return TYPES.get(wordOf(cell).replace(/\.$/, ''))
+}
 
 export const CORRECTION_CATEGORY = /(?:잔액수정|modifiedbal\.?)$/
 

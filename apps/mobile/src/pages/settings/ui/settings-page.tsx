@@ -9,6 +9,7 @@ import { CardAlertsRow } from './card-alerts-row'
 import { CategoriesRow } from './categories-row'
 import { DeleteAllButton } from './delete-all-button'
 import { SharingRow } from './sharing-row'
+import { SheetsSection } from './sheets-section'
 
 const THEME_OPTIONS = optionsOf(THEMES, { system: 'System', light: 'Light', dark: 'Dark' }, 'theme')
 
@@ -39,6 +40,7 @@ export function SettingsPage(): ReactNode {
         />
       </Section>
       <BackupSection />
+      <SheetsSection />
       <DeleteAllButton />
     </Screen>
   )

@@ -1,0 +1,2 @@
+export { SheetExportButton } from './ui/export-button'
+export { SheetImportButton } from './ui/import-button'
