@@ -26,7 +26,7 @@ function PeriodRow({ period, onChoose }: Choosing & { period: PayPeriod }): Reac
       aria-checked={isInView}
       testID="period-choice"
       className={twMerge(
-        'flex-row flex-wrap content-center items-center gap-x-3 rounded-[20px] px-3',
+        'flex-row flex-wrap content-center items-center gap-x-3 rounded-[20px] px-3 py-2',
         isInView && 'bg-tint',
       )}
       onPress={() => onChoose(period)}

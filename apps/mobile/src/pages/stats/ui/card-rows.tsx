@@ -23,7 +23,7 @@ export function CardRows({ view: { report } }: { view: PieView }): ReactNode {
     <Touchable
       key={card.key}
       testID="card-share"
-      className="flex-row items-center gap-1 rounded-2xl pl-3"
+      className="flex-row items-center gap-1 rounded-2xl py-2 pl-3"
       onPress={() => handleOpen(card)}
     >
       <View className="flex-1">

@@ -108,7 +108,7 @@ export function CategorySummary({
                     </Text>
                   </View>
                   <ShareBar share={amount / largest} color={color}>
-                    <Text variant="caption" tone="muted">
+                    <Text variant="caption" tone="muted" className="shrink-0">
                       {paymentCount(count)}
                     </Text>
                   </ShareBar>

@@ -12,7 +12,7 @@ function PendingLink({ amount }: { amount: number }): ReactNode {
   return (
     <Touchable
       testID="stats-settlement"
-      className="flex-row items-center gap-1 border-t border-line px-5"
+      className="flex-row items-center gap-1 border-t border-line px-5 py-2"
       onPress={() => router.navigate('/settlement')}
     >
       <View className="flex-1">
@@ -33,7 +33,7 @@ function Footnote({
   testID: string
 }): ReactNode {
   return (
-    <View className="min-h-12 justify-center border-t border-line px-5">
+    <View className="min-h-12 justify-center border-t border-line px-5 py-2">
       <FigureLine label={label} figure={won(amount)} testID={testID} />
     </View>
   )
