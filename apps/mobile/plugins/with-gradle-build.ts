@@ -8,6 +8,13 @@ import {
 
 const SCRIPTS = ['release-signing', 'bundle-inputs']
 
+const PROPERTIES = {
+  // With the template's 512 MB of Metaspace, a release build runs out of memory in `lintVital`.
+  'org.gradle.jvmargs': '-Xmx4096m -XX:MaxMetaspaceSize=1024m',
+  // AsyncStorage refuses every write past 6 MB unless this is raised.
+  AsyncStorage_db_size_in_MB: '512',
+}
+
 const withOwnScripts: ConfigPlugin = (config) =>
   withAppBuildGradle(config, (mod) => {
     for (const script of SCRIPTS) {
@@ -17,18 +24,15 @@ const withOwnScripts: ConfigPlugin = (config) =>
     return mod
   })
 
-/** With the template's 512 MB of Metaspace, a release build runs out of memory in `lintVital`. */
-const withEnoughMemory: ConfigPlugin = (config) =>
+const withOwnProperties: ConfigPlugin = (config) =>
   withGradleProperties(config, (mod) => {
-    AndroidConfig.BuildProperties.updateAndroidBuildProperty(
-      mod.modResults,
-      'org.gradle.jvmargs',
-      '-Xmx4096m -XX:MaxMetaspaceSize=1024m',
-    )
+    for (const [name, value] of Object.entries(PROPERTIES)) {
+      AndroidConfig.BuildProperties.updateAndroidBuildProperty(mod.modResults, name, value)
+    }
     return mod
   })
 
 const withGradleBuild: ConfigPlugin = (config) =>
-  withPlugins(config, [withOwnScripts, withEnoughMemory])
+  withPlugins(config, [withOwnScripts, withOwnProperties])
 
 export default withGradleBuild

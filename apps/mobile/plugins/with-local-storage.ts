@@ -6,20 +6,8 @@ import {
   type ConfigPlugin,
   withAndroidManifest,
   withDangerousMod,
-  withGradleProperties,
   withPlugins,
 } from 'expo/config-plugins'
-
-/** AsyncStorage refuses every write past 6 MB unless this is raised. */
-const withRoomForYears: ConfigPlugin = (config) =>
-  withGradleProperties(config, (mod) => {
-    AndroidConfig.BuildProperties.updateAndroidBuildProperty(
-      mod.modResults,
-      'AsyncStorage_db_size_in_MB',
-      '512',
-    )
-    return mod
-  })
 
 const withoutCloudBackup: ConfigPlugin = (config) =>
   withAndroidManifest(config, (mod) => {
@@ -42,6 +30,6 @@ const withExtractionRulesFile: ConfigPlugin = (config) =>
   ])
 
 const withLocalStorage: ConfigPlugin = (config) =>
-  withPlugins(config, [withRoomForYears, withoutCloudBackup, withExtractionRulesFile])
+  withPlugins(config, [withoutCloudBackup, withExtractionRulesFile])
 
 export default withLocalStorage

@@ -1,10 +1,6 @@
 import { describe, expect, it } from 'vitest'
-import { parseCardAlert } from './parse-card-alert'
-import { CARD_APP, SMS } from './testing/layouts'
-
-const postedAt = '2027-04-02T18:00:00+09:00'
-const parse = (text, title = '', packageName = CARD_APP) =>
-  parseCardAlert({ packageName, title, text, postedAt })
+import { SMS } from './testing/layouts'
+import { parse } from './testing/words'
 
 describe('amounts', () => {
   it.each([

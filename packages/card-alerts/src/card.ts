@@ -78,9 +78,10 @@ function issuersDiffer(a: string, b: string): boolean {
 function digitsDiffer(a: string, b: string): boolean {
   const length = Math.min(a.length, b.length)
   const other = b.slice(-length)
-  return [...a.slice(-length)].some(
-    (digit, index) => digit !== other[index] && digit !== '*' && other[index] !== '*',
-  )
+  return a
+    .slice(-length)
+    .split('')
+    .some((digit, index) => digit !== other[index] && digit !== '*' && other[index] !== '*')
 }
 
 /** True only on proof: what one of the two does not state cannot differ. */

@@ -1,11 +1,10 @@
 import { describe, expect, it } from 'vitest'
 import { MAX_ALERT_LENGTH } from './alert'
 import { parseCardAlert } from './parse-card-alert'
-import { CARD_APP, SMS } from './testing/layouts'
+import { SMS } from './testing/layouts'
+import { parse } from './testing/words'
 
 const postedAt = '2027-04-02T18:00:00+09:00'
-const parse = (text, title = '', packageName = CARD_APP) =>
-  parseCardAlert({ packageName, title, text, postedAt })
 
 describe('merchants', () => {
   it.each([
@@ -31,9 +30,56 @@ describe('merchants', () => {
       '느린커피',
     ],
     ['wide letters and spaces', '삼성8814승인 14,200원 04/02 12:41 ㈜느린　커피', '(주)느린 커피'],
+    ['no shop beside a voucher', '[삼성카드]14,200원 승인(온누리상품권 14,200원 사용)', ''],
+    [
+      'a shop above its next payment',
+      '느린극장 14,200원이 결제되었어요. 다음 결제일은 5월 2일이에요.',
+      '느린극장',
+    ],
+    [
+      'a shop beside its reward',
+      '14,200원 결제\n느린커피 강릉페이 추가형 인센티브 64원',
+      '느린커피',
+    ],
+    [
+      'a local currency that the card topped up',
+      '삼성8814승인 14,200원 04/02 12:41 경기지역화폐',
+      '경기지역화폐',
+    ],
+    ['a padded name', '해외승인 KRW 14,200/NORTHWIND        해외 이용 안내문', 'NORTHWIND'],
     ['no shop', '[삼성카드]14,200원 승인\n*결제대금에 미포함', ''],
   ])('finds %s', (_, text, merchant) => {
     expect(parse(text)).toMatchObject({ kind: 'approval', merchant })
+  })
+})
+
+describe('cancels', () => {
+  it.each([
+    ['느린커피 03/29 이용건 04/01 부분취소(-4,200원)', '2027-03-29', '2027-04-01T18:00', true],
+    ['[삼성카드]취소\n12/30거래 1건\n느린커피\n-4,200원', '2026-12-30', '2027-04-02T18:00', false],
+    [
+      '느린커피 4,200원 취소\n취소일시 04/01 09:30\n승인일시 03/29 12:41',
+      '2027-03-29',
+      '2027-04-01T09:30',
+      false,
+    ],
+    ['삼성8814취소 4,200원 04/01 09:30 느린커피', null, '2027-04-01T09:30', false],
+    [
+      '[우리카드] 한*결님 느린커피 4,200원 매출취소 접수되었습니다. 결제대금에서 차감 예정',
+      null,
+      '2027-04-02T18:00',
+      false,
+    ],
+  ])('reads %j', (text, purchaseDate, time, isPartial) => {
+    expect(parse(text)).toMatchObject({
+      kind: 'cancel',
+      amount: 4_200,
+      merchant: '느린커피',
+      purchaseDate,
+      occurredAt: `${time}:00+09:00`,
+      statesTime: time.endsWith('09:30'),
+      isPartial,
+    })
   })
 })
 

@@ -28,7 +28,7 @@ const TAKEN = '\uE000'
 export const NEARBY = 16
 
 const INVISIBLE = /[\p{Cf}\p{Co}]|\uFE0F|(?!\s)\p{Cc}/gu
-const CARRIER_MARK = /[[(](?:Web|웹|국외|국제|해외) ?발신[\])]|^FW>|^\(재전송\)/gi
+const CARRIER_MARK = /[[(](?:Web|웹|국외|국제|해외) ?발신[\])]|^FW>|(?<=^|\n)RE:|^\(재전송\)/gi
 
 /** Fills a name up to a fixed width, before the issuer's next words. */
 const PADDING = /(?<=[A-Za-z]) {4,}(?=[가-힣])/g
@@ -53,6 +53,14 @@ export function spanOf(match: RegExpExecArray): Span {
   return { start: match.index, end: match.index + match[0].length }
 }
 
+/** Unlike `matchAll`, it does not copy the pattern, which would cost more than the search. */
+export function matchesOf(pattern: RegExp, text: string): RegExpExecArray[] {
+  const matches: RegExpExecArray[] = []
+  pattern.lastIndex = 0
+  for (let match = pattern.exec(text); match; match = pattern.exec(text)) matches.push(match)
+  return matches
+}
+
 /**
  * An alert's title and text, from which each finder takes its field. Taken text is blanked in
  * place, so positions hold and no later finder reads it again.
@@ -63,13 +71,14 @@ export class Sheet {
   readonly title: string
   /** The text with every taken character blanked. */
   rest: string
-  private readonly roles: (Role | undefined)[]
+  private readonly roles: (Role | undefined)[] = []
+  private readonly firstIndexes = new Map<Role, number>()
 
   constructor(alert: Pick<CardAlert, 'title' | 'text'>) {
     this.title = tidy(alert.title).replaceAll('\n', ' ')
     this.text = `${this.title}\n${tidy(alert.text)}`
     this.rest = this.text
-    this.roles = Array.from<Role | undefined>({ length: this.text.length })
+    this.roles.length = this.text.length
   }
 
   roleAt(index: number): Role | undefined {
@@ -78,30 +87,29 @@ export class Sheet {
 
   /** Whether a field of any of these roles has been taken. */
   has(...roles: Role[]): boolean {
-    return roles.some((role) => this.roles.includes(role))
+    return roles.some((role) => this.firstIndexes.has(role))
   }
 
   /** Where the first field of a role starts, or -1. */
   indexOf(role: Role): number {
-    return this.roles.indexOf(role)
+    return this.firstIndexes.get(role) ?? -1
   }
 
   /** Every match of a global pattern in what is left. */
   find(pattern: RegExp): RegExpExecArray[] {
-    const matches: RegExpExecArray[] = []
-    pattern.lastIndex = 0
-    for (let match = pattern.exec(this.rest); match; match = pattern.exec(this.rest)) {
-      matches.push(match)
-    }
-    return matches
+    return matchesOf(pattern, this.rest)
   }
 
   /** Takes spans, which are in order and do not overlap. A field inside one keeps its role. */
   take(role: Role, spans: readonly Span[]): void {
+    if (spans.length === 0) return
     let blanked = ''
     for (const { start, end } of spans) {
       blanked += this.rest.slice(blanked.length, start) + TAKEN.repeat(end - start)
       for (let index = start; index < end; index++) this.roles[index] ??= role
+      const first = this.roles.indexOf(role, start)
+      if (first >= 0 && first < (this.firstIndexes.get(role) ?? Infinity))
+        this.firstIndexes.set(role, first)
     }
     this.rest = blanked + this.rest.slice(blanked.length)
   }

@@ -6,6 +6,8 @@ import { parseCardAlert } from './parse-card-alert'
 import { Sheet } from './sheet'
 import { SENT_FROM_ABROAD } from './vocabulary/noise'
 
+/** Several times what a notification can list, and few enough to parse each part quickly. */
+const MOST_SUMS = 50
 const MAY_HOLD_MONEY = /\d ?원|\d[,.]\d\d|[A-Z]{3} ?\d|[₩￦$€¥£]/
 /** Like `새 알림 3건`, above the payments. */
 const COUNTS_THEM = /\d ?(?:건|개|new)/
@@ -39,7 +41,8 @@ export function splitAlert(alert: CardAlert): CardAlert[] {
     .split(/[\r\n]+/)
     .filter((line) => line.trim() !== '')
   const withMoney = [...lines.entries()].filter(([, line]) => MAY_HOLD_MONEY.test(line))
-  if (withMoney.length < 2 || SENT_FROM_ABROAD.test(alert.text)) return [alert]
+  const mayList = withMoney.length >= 2 && withMoney.length <= MOST_SUMS
+  if (!mayList || SENT_FROM_ABROAD.test(alert.text)) return [alert]
   const amountLines = withMoney.filter(([, line]) => statesAmount(line)).map(([index]) => index)
   const [first, second] = amountLines
   if (first === undefined || second === undefined) return [alert]

@@ -28,6 +28,13 @@ const NOT_PAYMENTS = [
   ['a transfer', '출금 50,000원', '생활통장(2210) → 세이프박스\n잔액 211,040원'],
   ['cash from a machine', '', '[KB]04/02 12:41\n604210**118\nATM출금\n50,000\n잔액211,040'],
   ['a top-up', '카카오페이', '카카오페이머니 30,000원 충전 완료'],
+  ['a zero check', '', '삼성8814승인 한*결\n0원 일시불\n04/02 12:41 느린커피'],
+  ['a zero check abroad', '', '삼성8814해외승인 한*결\nUSD 0.00\n04/02 12:41 NORTHWIND'],
+  ['an advert marked last', '', '[신한카드] 느린커피 14,200원 결제 완료하면 끝! (광고)'],
+  ["a credit card's refund at the bank", '', '입금 14,200원 하나매출취소 잔액 211,040원'],
+  ['a fallen price', '무선 주전자', '42,900원에서 14,200원으로 내렸어요'],
+  ['a step count', '4,310걸음', '오늘도 힘내요'],
+  ['text that Android hid', '', '민감한 알림 콘텐츠 숨김'],
   ['points', '포인트 64원 적립됨', '느린커피'],
   ['a balance', '여민전', '여민전 총 보유 잔액 82,500원'],
   ['a summary', '3월 이용내역', '3월에 총 912,400원 결제했어요'],
@@ -39,6 +46,12 @@ describe.each([CARD_APP, SMS])('from %s', (packageName) => {
   it.each(NOT_PAYMENTS)('ignores %s', (_, title, text) => {
     expect(kindOf(packageName, title, text)).toBe('ignored')
   })
+})
+
+it('keeps no chat from an app that the user added', () => {
+  expect(kindOf('org.example.chat', '누나', '마트에서 38,000원 결제했어 반만 보내줘')).toBe(
+    'ignored',
+  )
 })
 
 describe('from a messenger', () => {

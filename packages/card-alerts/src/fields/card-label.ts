@@ -7,10 +7,7 @@ import { LONGEST_NAME, trimName } from './trim-name'
 
 const FIRST_BRACKET = /^[[<]([^\]>\n]{1,30})[\]>]/m
 /** Like `우리 05/02`, `하나,04/11` or `신한해외`, at the head of a text. */
-const SIGNATURE = new RegExp(
-  `\\n(?:RE:)?(${ISSUER})(?=[ ,]{0,2}\\uE000|해외| 카드| ?[입출]금)`,
-  'y',
-)
+const SIGNATURE = new RegExp(`\\n(${ISSUER})(?=[ ,]{0,2}\\uE000|해외| 카드| ?[입출]금)`, 'y')
 const HEADING_WORDS = / ?(?:사용|이용|승인|결제|알림|안내).*/
 const HAS_DIGITS = /[\d*]{4}\)?$|\([\d*]{3}\)$/
 /** Where a card's digits stand when they are not beside its name. */

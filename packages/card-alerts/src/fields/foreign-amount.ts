@@ -10,6 +10,9 @@ const NAME = anyOf(NAMES.join(' ').replaceAll('$', '\\$'))
 const NUMBER = '-?(?<number>\\d[\\d,.]{0,14}\\d|\\d)'
 const END = `(?:[이을를가](?![가-힣])|(?=${STATUS}|해외|일시불)|(?![가-힣A-Za-z\\d]))`
 
+/** Spares most alerts the patterns below. */
+const ANY_CURRENCY = new RegExp(`[A-Z]{3}|\\([A-Z]{2}\\)|${NAME}`)
+
 const PATTERNS = [
   // USD 18.40, $18.40
   `(?<![A-Za-z])-?\\(?(?<unit>${CURRENCY_CODE}|(?![가-힣])${NAME})\\)? ?${NUMBER}(?![\\d,]{0,12} ?원)`,
@@ -33,6 +36,7 @@ function decimalOf(number: string): string {
  * unmistakable, since a shop can be called `100엔 스시`.
  */
 export function takeForeignAmount(sheet: Sheet): string | null {
+  if (!ANY_CURRENCY.test(sheet.rest)) return null
   const hasWon = hasWonFigure(sheet)
   for (const pattern of PATTERNS) {
     const match = pattern.exec(sheet.rest)

@@ -1,4 +1,4 @@
-import { spanOf, type Role, type Sheet, type Span } from '../sheet'
+import { matchesOf, spanOf, type Role, type Sheet, type Span } from '../sheet'
 import { isStock } from '../vocabulary/stock-words'
 
 /** A run of text that no finder took. */
@@ -56,7 +56,7 @@ export function fragmentsOf(sheet: Sheet): Fragment[] {
     const isBelowAmount = amountAt >= 0 && lineStart > amountAt
     const isInInvitation = isBelowAmount && INVITATION.test(original)
     const isInFootnote = isBelowAmount && FOOTNOTE.test(original)
-    return [...line[0].matchAll(RUNS)]
+    return matchesOf(RUNS, line[0])
       .filter(([text]) => HAS_CONTENT.test(text))
       .map(({ 0: text, index }) => {
         const start = lineStart + index

@@ -18,7 +18,7 @@ const MERCHANT_LABELS = new RegExp(
   `${WORD_START}(?:${MERCHANT_LABEL}${COLON}|${LOOSE_MERCHANT_LABEL} ?: ?)|(?<=\\uE000 (?:[a-z]{2,10} ){0,2})(?:at|to|from|by) `,
   'g',
 )
-const ENGLISH_LABEL = /^(?:Merchant|Store|Where) ?: ?/gm
+const LINE_LABEL = /^(?:(?:Merchant|Store|Where) ?: ?|내용 )/gm
 const OTHER_LABELS = new RegExp(`${WORD_START}${OTHER_LABEL}${COLON}`, 'g')
 /** `에서` marks the merchant when the payment follows, and not in `바다에서 온 횟집`. */
 const PLACE_PARTICLE = new RegExp(
@@ -32,14 +32,14 @@ const ASIDES =
 const COUNTRY =
   /(?<=\uE000 ?)\([A-Z]{2}\)|(?<=\n)(?:미국|일본|중국|영국|홍콩|싱가|아일|네덜|룩셈|베트|태국)[가-힣]{0,3} (?=[A-Za-z])/g
 const BRACKETS = /\[[^[\]\n]{1,40}\]|<[^<>\n]{1,20}>/g
-const DIVIDERS = /[|│⎸║・→▶►☞※■●◆]| [/·•\u119E>]+(?= )|(?<=\uE000 ?)\/|\/(?= ?\uE000)/g
+const DIVIDERS = /[|│⎸║・→▶►☞※■●◆]|->| [/·•\u119E>]+(?= )|(?<=\uE000 ?)\/|\/(?= ?\uE000)/g
 
 /** Takes labels, headers and punctuation that set fields apart, which shows where a name ends. */
 export function takeMarkup(sheet: Sheet): void {
   sheet.takeAll('stock', LINK)
   if (WALLET_HEADER.test(sheet.text)) sheet.takeAll('product', PRODUCT)
   sheet.takeAll('merchant-label', MERCHANT_LABELS)
-  sheet.takeAll('merchant-label', ENGLISH_LABEL)
+  sheet.takeAll('merchant-label', LINE_LABEL)
   sheet.takeAll('other-label', OTHER_LABELS)
   sheet.takeAll('place-particle', PLACE_PARTICLE)
   sheet.takeAll('stock', ASIDES)

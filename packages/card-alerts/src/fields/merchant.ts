@@ -1,6 +1,6 @@
 import { merchantKey } from '../merchant-key'
 import { spanOf, type Sheet } from '../sheet'
-import { WALLET } from '../vocabulary/issuers'
+import { LOCAL_CURRENCY, WALLET } from '../vocabulary/issuers'
 import { NOTICE, OFFER } from '../vocabulary/noise'
 import { TRANSIT } from '../vocabulary/status'
 import { hasStatus, isEvent, isIssuerName } from '../vocabulary/stock-words'
@@ -11,7 +11,8 @@ import { LONGEST_NAME, trimName, type Name } from './trim-name'
 const CARD_OR_ACCOUNT =
   /(?:카드|체크|통장|계좌|예금|머니|card|\(\d{4}\))$|^(?:LOCA|로카)(?![가-힣a-z])/i
 const AN_ACCOUNT = /(?:통장|계좌)(?: ?\([\d*]{4}\))?$/
-const A_WALLET = new RegExp(`^${WALLET}$`, 'i')
+/** Issuers that a card can pay. */
+const A_WALLET = new RegExp(`^(?:${WALLET}|${LOCAL_CURRENCY})$`, 'i')
 const A_COUNT = /^(?:총 ?)?\d{1,3}[건회일월번]$/
 /** Like `1943` or `7-11`. */
 const A_NUMERIC_NAME = /^\d[\d -]{1,5}$/

@@ -20,7 +20,7 @@ const NOT_PAID = '(?! ?원?[을이]? ?(?:결제|승인)(?! ?(?:시|예정|금액
 
 /** Like `총누적482,300원` or `잔액 211,040`. */
 const TOTAL = new RegExp(
-  `(?:${WORD_START}(?:${TOTAL_PREFIX} ?){0,2}${TOTAL_LABEL}|총?누[적계]|잔액)${TAIL}[ :\\n]{0,3}\\[?` +
+  `(?:${WORD_START}(?<!\\)(?=충전))(?:${TOTAL_PREFIX} ?){0,2}${TOTAL_LABEL}|총?누[적계]|잔액)${TAIL}[ :\\n]{0,3}\\[?` +
     `(?:${FOREIGN}|${ROUND_FIGURE}|${WON_BEFORE}? ?(?<minus>-)?${FIGURE}\\]?(?:${WON_AFTER}| ?${POINTS}|(?<cut>,\\d{0,2}\\.{3}|,$|\\.{3})|(?![가-힣A-Za-z])))`,
   'gi',
 )

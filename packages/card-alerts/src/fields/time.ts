@@ -1,6 +1,6 @@
 import { NEARBY, spanOf, type Sheet } from '../sheet'
 
-export interface StatedDate {
+interface StatedDate {
   year: number | undefined
   month: number
   day: number

@@ -26,7 +26,7 @@ const ENGLISH_REPORT = /^\(?(?:Cancell|Canceled|Refunded|Approv|Declined|Paid)/
 
 const OPENS_FIELD = /[([,:-]$/
 const CLOSES_FIELD = /^(?:[),.:\]-]{1,3}|[*·•] )/
-const FULL_STOP = /(?<!\b(?:inc|co|ltd|corp))[.,]$/i
+const FULL_STOP = /(?<!\b(?:inc|co|ltd|corp)|\.)[.,]$/i
 /** `(한빛가스)` loses its brackets, as does one cut short; `(주)한빛(강남)` keeps them. */
 const WRAPPED = /^\((?![^()]*\).|.\)$)(.+?)\)?$|^\[([^\]]+)\]$|^['"‘“](.+)['"’”]$/
 

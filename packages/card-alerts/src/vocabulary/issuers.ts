@@ -12,7 +12,7 @@ export const ISSUERS: Readonly<Record<string, string>> = {
   삼성카드: '삼성 모니모 Samsung',
   현대카드: '현대 Hyundai',
   롯데카드: '롯데 LOCA 로카 디지로카 Lotte',
-  하나카드: '하나 KEB_하나 KEB 외환 트래블로그 Hana',
+  하나카드: '하나 KEB 외환 트래블로그 Hana',
   우리카드: '우리 Woori',
   NH농협카드: 'NH_농협 NH 농협 Nonghyup',
   IBK기업은행: 'IBK_기업 IBK 기업',
@@ -21,13 +21,13 @@ export const ISSUERS: Readonly<Record<string, string>> = {
   카카오뱅크: '카카오뱅크 카뱅 Kakao_Bank',
   케이뱅크: '케이뱅크 K뱅크',
   토스뱅크: '토스뱅크 Toss_Bank',
-  새마을금고: 'MG_새마을금고 MG 새마을금고 새마을',
+  새마을금고: 'MG 새마을금고 새마을',
   우체국: '우체국',
   수협: '수협 Sh_수협',
   신협: '신협',
   산업은행: 'KDB 산업',
-  경남은행: 'BNK_경남 경남',
-  부산은행: '부산 BNK_부산 BNK',
+  경남은행: '경남',
+  부산은행: '부산 BNK',
   iM뱅크: '대구 DGB iM',
   광주은행: '광주 KJ',
   전북은행: '전북 JB',
@@ -55,18 +55,18 @@ export const ISSUER = anyOf(
 
 /** What follows an issuer's name to name a card. */
 export const CARD_TYPE = anyOf(`
-  카드 체크 신용 법인 가족 개인 기업 직불 선불 기프트 하이브리드 바로 채움 BC 비씨 Card Check Debit Credit
+  카드 체크 신용 법인 가족 개인 직불 선불 기프트 하이브리드 바로 채움 Card Check Debit Credit
 `)
 
 /** What follows an issuer's name to name its bank or app. */
 export const SERVICE_TYPE = anyOf(`
-  은행 뱅크 뱅킹 페이 머니 월렛 알림 증권 스타 스마트 원큐 올원 콕 앱 플레이 WON SOL Pay Bank Wallet
+  은행 뱅크 뱅킹 페이 머니 증권 스타 원큐 올원 콕 플레이 WON SOL Pay Bank
 `)
 
 /** Wallets are merchants too: a card's alert names the wallet that charged it. */
 export const WALLET = anyOf(`
   카카오_페이 네이버_페이 N_pay 페이코 PAYCO 제로페이 SSG_PAY 쓱페이 L\\.?_PAY
-  11_pay SK_pay 쿠페이 스마일페이 당근페이 배민페이 페이스페이 Google_Pay 토스_페이 삼성_(?:페이|월렛) Samsung_(?:Pay|Wallet)
+  11_pay SK_pay 쿠페이 스마일페이 당근페이 배민페이 페이스페이 Google_Pay 삼성_(?:페이|월렛) Samsung_(?:Pay|Wallet)
 `)
 
 /** Prepaid local currencies, which name the card and no issuer. */

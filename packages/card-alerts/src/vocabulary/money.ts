@@ -9,23 +9,23 @@ export const TOTAL_LABEL = anyOf(`
 
 /** Joined to the front of a total's label, as in `총누적` or `통장잔액`. */
 export const TOTAL_PREFIX = anyOf(`
-  총 월 현재 당월 금월 이번_달 계좌 통장 예금 카드 체크 충전금? 머니 포인트 상품권 지원금 이용 사용 승인 일시불
+  총 월 현재 당월 금월 이번_달 계좌 통장 예금 카드 충전금? 머니 포인트 상품권 지원금 일시불
   (?:거래|결제|출금|사용)_후 remaining
 `)
 
 /** Beside a figure that is not what was paid. */
 export const SIDE_LABEL = anyOf(`
-  할인 즉시할인 청구할인 적립 캐시백 캐쉬백 페이백 포인트 포인트리 마일리지 머니적립 인센티브 혜택 쿠폰 리워드 환급
+  할인 즉시할인 청구할인 적립 캐시백 캐쉬백 페이백 포인트 포인트리 마일리지 인센티브 혜택 쿠폰 리워드 환급
   수수료 부가세 봉사료 공급가액? 배송비 충전금 지원금 정책수당 소득공제 절약 환율 최대 최소 실적 보너스
   (?:주문|상품|판매)_금액 (?:변경된|취소_후)_결제_금액 원거래 원승인 원결제 기승인 정가 discount cashback points? fee rewards? saved
 `)
 
 /** Joined to the front of such a label, as in `잔여포인트` or `M포인트`. */
-export const SIDE_PREFIX = anyOf('총 잔여 사용 예상 추가 결제 해외 이용 마이신한 M TOP OK L\\.')
+export const SIDE_PREFIX = anyOf('총 머니 사용 예상 추가 결제 해외 이용 마이신한 M TOP OK L\\.')
 
 /** Joined to the end of a label, as in `누적이용금액` or `적립예정`. */
 export const LABEL_TAIL = anyOf(
-  '금액 액 금 이용 사용 승인 결제 예정 적립 취소 한도 잔액 합계 포인트 은 는 이',
+  '액 금 이용 사용 승인 결제 예정 적립 취소 한도 잔액 합계 포인트 은 는 이',
 )
 
 /** After a figure, these make it an offer or a gift. */
@@ -43,7 +43,7 @@ export const AMOUNT_LABEL = anyOf(
 )
 
 /** Before an amount that a bank writes with no unit. */
-export const UNITLESS_LABEL = anyOf('출금 입금 지급 금액 체크카드취소 W/D Dep\\.')
+export const UNITLESS_LABEL = anyOf('출금 지급 금액 체크카드취소 W/D')
 
 export const CURRENCY_CODE = anyOf(`
   USD EUR JPY CNY CNH GBP HKD TWD SGD THB VND PHP MYR IDR INR AUD NZD CAD CHF SEK NOK DKK ISK CZK

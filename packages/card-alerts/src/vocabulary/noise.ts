@@ -43,29 +43,29 @@ export const BILL = phrases(`
 
 /** Money that came in, or went to a person, another account or a machine. */
 export const TRANSFER = phrases(`
-  입금 (?<!자동_)이체 송금 보냈 (?<!환불_)받았 보내기 충전(?![금소형]|_잔액) 환전 ATM 대출 이자(?![가-힣]) (?<!누)적금 저금 정산
+  입금 (?<!자동_)이체 송금 보냈 (?<!환불_)받았 보내기 충전(?![금소형]|_잔액) 환전 ATM 이자(?![가-힣]) (?<!누)적금 저금 정산
   deposit transfer sent received top-?up \\bRCV\\b \\bDep\\.
 `)
 
 /** Money that left an account and says that it was no purchase. */
 export const NO_PURCHASE = phrases(`
-  (?<!자동_)(?:이체|송금|현금|대출)(?:출금|인출|이자|상환)?(?![가-힣]) \\bATM CD(?:출금|공동|기) 원리금 (?:적금|청약)(?![가-힣])
-  청약_저축 세이프박스 저금통 →_내\\x20 님(?:에게|께)
+  (?<!자동_)(?:이체|송금|현금|대출)(?:출금|인출|이자|상환)?(?![가-힣]) \\bATM(?:현금|출금|기기?|인출)?(?![가-힣]) CD(?:출금|공동|기) 원리금 (?:적금|청약)(?![가-힣])
+  카드_(?:대금|결제대|값) 청약_저축 세이프박스 저금통 →_내\\x20 님(?:에게|께)
 `)
 
 /** Said of a standing order, when no money has moved. */
 export const ARRANGEMENT = phrases('등록 해지 변경 신청 설정')
 
 export const OFFER = phrases(`
-  광고 이벤트 혜택 쿠폰 할인 적립 캐시백 포인트 당첨 응모 추첨 경품 무이자 특가 프로모션 출석 미션 퀴즈 만보기
-  보세요 받으세요 받아가 놓치지 누리세요 드려요 드립니다 까요 나요\\? (?:결제|이용|사용)_(?:시(?![가-힣])|하면|하고)
+  광고 이벤트 혜택 쿠폰 할인 적립 캐시백 포인트 당첨 응모 추첨 경품 특가 프로모션 출석 미션 퀴즈 만보기
+  보세요 받으세요 받아가 놓치지 누리세요 드려요 드립니다 까요 (?:결제|이용|사용)_(?:시(?![가-힣])|하면|하고)
   offer promo coupon reward sale\\b earn
 `)
 
 /** Account, product and market news. */
 export const NEWS = phrases(`
-  발급 배송 등록 해지 변경 갱신 재발급 만료 소멸 정지 분실 신청 가입 로그인 인증 점검 약관 업데이트 보안 동의 한도
-  신용_점수 금리 환율 주식(?!회사) 투자 보험 리포트 소비_(?:분석|내역) 실적 예산 주문 예약 선물 가능
+  발급 배송 등록 해지 변경 갱신 만료 소멸 정지 분실 신청 가입 로그인 인증 점검 약관 업데이트 보안 동의 한도
+  신용_점수 금리 환율 주식(?!회사) 투자 보험 리포트 소비_(?:분석|내역) 실적 주문 예약 선물 가능
   sign-?in login update added
 `)
 

@@ -4,7 +4,7 @@ import { STATUS } from './status'
 
 /** Says that money did something other than pay a shop. */
 const OTHER_EVENT = anyOf(`
-  입금 이체 송금 대출 거절 거부 실패 잔액_부족 한도_초과 요청 대기 불가 오류 인증번호
+  입금 지급 이체 송금 대출 거절 거부 실패 잔액_부족 한도_초과 요청 대기 불가 오류 인증번호
   declined denied failed RCV Dep\\.
 `)
 
@@ -14,13 +14,13 @@ const FILLER = anyOf(`
   해외 국내 국외 원화 자동 정기 간편 온라인 오프라인 현장 모바일 인터넷 전자상거래 앱 QR 바코드 NFC IC
   카드 체크 신용 법인 가족 본인 개인 공용 직불 선불 할부 무이자 고객 회원 님 아래와 다음과 같이 영수증 새로운
   입출금 충전 예금 잔액 부족 한도 초과 계좌 통장 적립 할인 포인트 캐시백 일반 요금 대금 합계 즉시 분할 단기 장기
-  결제대 비밀번호 입력 현황 메모 내용 분실 정지 스마트폰 스마트 전자금융 오픈뱅킹 ATM CD CMS 공동CMS출? FBS 지로 주문 구매 타행 창구 월분? 일 감사
+  결제대 비밀번호 입력 현황 메모 내용 분실 정지 스마트폰 스마트 전자금융 오픈뱅킹 ATM CD CMS 공동CMS출? FBS 지로 주문 구매 타행 창구 월분? 감사
   card credit debit check transaction completed? successful total alert notification your you was has been
 `)
 
 /** Particles and verb endings that may close a stock word. */
 const ENDING = anyOf(`
-  [이가을를은는의에로] 으로 된 한 하실 바랍니다 하여 되어
+  [이가을를은는의에로] 으로 된 한 하실 하여 되어
   (?:되었|됐|했|하였|하셨|됩|합|입)(?:습니다|니다|어요|음)
 `)
 
@@ -55,5 +55,7 @@ export function isStock(text: string): boolean {
 
 /** Whether a text names an issuer, bank or wallet and says nothing else of its own. */
 export function isIssuerName(text: string): boolean {
+  // `네이버페이충전` is what a card or an account paid for.
+  if (text.endsWith('충전')) return false
   return NAMES_ISSUER.test(text) && isStock(text.replace(ISSUER_WORDS, ''))
 }
