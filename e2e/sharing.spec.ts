@@ -41,13 +41,14 @@ test('acceptance 12: a transaction added offline is queued, then reaches the par
   await page.context().setOffline(true)
   await addTransaction(page, { amount: 12_500, memo: 'Cafe Bloom' })
   await expect(shown(page, 'sync-status')).toHaveText('Offline – changes queued')
+  await expect(rowOf(page, 'Cafe Bloom')).toContainText('queued')
   await expect(rowOf(partner, 'Cafe Bloom')).toHaveCount(0)
 
   await page.context().setOffline(false)
   await expect(shown(page, 'sync-status')).toContainText('Synced')
   await expect(rowOf(partner, 'Cafe Bloom')).toContainText('by partner', AFTER_A_POLL)
   await expect(shown(partner, 'total-expense')).toHaveText('₩12,500')
-  await expect(rowOf(page, 'Cafe Bloom')).not.toContainText('by partner')
+  await expect(rowOf(page, 'Cafe Bloom')).not.toContainText(/by.partner|queued/)
 })
 
 test('a lost token keeps the queue, and deleting all data costs the partner nothing', async ({
@@ -58,7 +59,9 @@ test('a lost token keeps the queue, and deleting all data costs the partner noth
   await partner.evaluate(() => localStorage.clear())
   await addTransaction(partner, { amount: 9000, memo: 'Taxi' })
   await shown(partner, 'sync-pill').filter({ hasText: 'Join again' }).click()
+  await expect(shown(partner, 'sync-status')).toHaveText('Not sharing. Join again')
   await join(partner, code)
+  await shown(partner, 'confirm').click()
   await expect(shown(partner, 'sync-status')).toContainText('Synced')
 
   await partner.goto('/settings')
@@ -82,8 +85,54 @@ test('the app calls the server only when asked, and a wrong code changes nothing
   await addTransaction(page, { amount: 4500 })
   await page.goto('/settings/sharing')
   await expect(shown(page, 'shared-transactions')).toHaveText('1')
+  await join(page, ' ')
+  await expect(page.getByText('Enter the code')).toBeVisible()
   await join(page, 'OOOOOO')
   await expect(page.getByText('Code not found')).toBeVisible()
   await expect(shown(page, 'sharing-create')).toBeEnabled()
   expect(calls).toEqual(['/api/join'])
+})
+
+test('joining shows what it will send, and sends nothing until Join', async ({ page, partner }) => {
+  await Promise.all([startLedger(page), startLedger(partner)])
+  await addTransaction(page, { amount: 4500, memo: 'Lunch' })
+  await addTransaction(partner, { amount: 9000, memo: 'Taxi' })
+  await Promise.all([page.goto('/settings/sharing'), partner.goto('/settings/sharing')])
+  await shown(page, 'sharing-create').click()
+  await expect(shown(page, 'sync-status')).toContainText('Synced')
+  const code = await shown(page, 'invite-code').textContent()
+
+  const posts = []
+  partner.on(
+    'request',
+    (call) => call.method() === 'POST' && posts.push(call.url().split('/').at(-1)),
+  )
+  await join(partner, code)
+  await expect(shown(partner, 'join-summary')).toContainText('send 1 · get 1')
+  await partner.getByRole('button', { name: 'Cancel' }).click()
+  await expect.poll(() => posts).toEqual(['join', 'leave'])
+
+  await join(partner, code)
+  await shown(partner, 'confirm').click()
+  await shown(partner, 'invite-renew').click()
+  await expect(shown(page, 'invite-code')).toHaveCount(0, AFTER_A_POLL)
+  await goHomeOnceSynced(partner)
+  await expect(shown(partner, 'total-expense')).toHaveText('₩13,500')
+})
+
+test('a leave made offline reaches the server later, after a restart too', async ({ page }) => {
+  await startLedger(page)
+  await page.goto('/settings/sharing')
+  await shown(page, 'sharing-create').click()
+  const code = await shown(page, 'invite-code').textContent()
+  await page.route('**/leave', (route) => route.abort())
+  await shown(page, 'sharing-leave').click()
+  await Promise.all([page.waitForEvent('requestfailed'), shown(page, 'confirm').click()])
+  await Promise.all([page.waitForEvent('requestfailed'), page.reload()])
+
+  const leaving = page.waitForResponse('**/leave')
+  await page.unroute('**/leave')
+  await leaving
+  await join(page, code)
+  await expect(page.getByText('Code not found')).toBeVisible()
 })

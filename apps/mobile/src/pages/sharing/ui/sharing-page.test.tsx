@@ -1,5 +1,5 @@
-import { changeSettings, saveTransaction } from '@payday/ledger'
-import { MemoryServer, pullEverything } from '@payday/sharing/testing'
+import { changeSettings, saveTransaction, setBudget, STARTER_CATEGORIES } from '@payday/ledger'
+import { expenseChange, MemoryServer, pullEverything } from '@payday/sharing/testing'
 import NetInfo from '@react-native-community/netinfo'
 import { act, launch, press, screen, settle, storedLedger, TestLedger, type } from '@test/app'
 import { setItemAsync } from 'expo-secure-store'
@@ -21,6 +21,7 @@ async function open() {
   const api = server.client()
   apiAt.mockReset().mockReturnValue(api)
   const home = new TestLedger()
+  home.run(setBudget(null, 1_500_000))
   const lunch = home.add({ amount: 9000, memo: 'Lunch' })
   await launch({ home, url: '/settings/sharing' })
   return { server, api, lunch }
@@ -50,13 +51,13 @@ test('a phone shares only over HTTPS, and keeps its token in the secure store al
   expect(apiAt).not.toHaveBeenCalled()
 
   apiAt.mockImplementation(jest.requireActual('@/features/sync/model/api').apiAt)
-  const pass = { ledgerId: 'home', memberId: 'me', token: 'secret' }
+  const pass = { ledgerId: 'home', memberId: 'me', token: 'secret', inviteCode: 'K7M2QX' }
   const fetch = jest
     .spyOn(globalThis, 'fetch')
     .mockResolvedValue({ ok: true, json: async () => pass })
   await type('sharing-server', 'ledger.example.com')
-  await press('sharing-join')
-  expect(fetch.mock.calls[0][0]).toBe('https://ledger.example.com/api/join')
+  await press('sharing-create')
+  expect(fetch.mock.calls[0][0]).toBe('https://ledger.example.com/api/ledgers')
   expect(setItemAsync).toHaveBeenCalledWith('member-token.home', 'secret')
   expect(JSON.stringify(storedLedger().memberships.all())).not.toContain('secret')
   expect(screen.getByTestId('sharing-locked-out')).toBeOnTheScreen()
@@ -87,10 +88,10 @@ test('a write is sent at once, and a queued one on reconnect or on return to the
 
 test('a refused record is named, and can be sent again', async () => {
   const { server, partnersMemos, write } = await create()
-  server.maxRecords = 18
+  server.maxRecords = STARTER_CATEGORIES.length + 2
   await write('a', 'Taxi')
   expect(screen.getByText('Taxi, ₩9,000: The shared ledger is full')).toBeOnTheScreen()
-  server.maxRecords = 19
+  server.maxRecords += 1
   await press('sharing-retry')
   expect(await partnersMemos()).toContain('Taxi')
 })
@@ -115,4 +116,28 @@ test('leaving works offline, warns of unsent changes, keeps them, and ends all c
   await act(() => ledgerStore.commit(changeSettings({ theme: 'dark' })))
   await settle(60_000)
   expect(api.onLeg).not.toHaveBeenCalled()
+})
+
+test('joining asks whose budget holds, and a record that cannot be read is named', async () => {
+  const { server } = await open()
+  const partner = server.client()
+  const { ledgerId, inviteCode } = await partner.createLedger()
+  const budget = { id: 'budget:overall', categoryId: null, amount: 2_000_000 }
+  await partner.push(ledgerId, [
+    { kind: 'budget', record: budget },
+    expenseChange('a', { memo: 'Loan' }),
+  ])
+  server.ledgers.get(ledgerId).records.get('transaction/a').change.record.type = 'loan'
+  await type('sharing-server', 'ledger.example.com')
+  await type('sharing-code', inviteCode)
+  await press('sharing-join')
+  expect(screen.getByTestId('join-budget-no')).toHaveTextContent('Theirs, ₩2,000,000')
+  expect(storedLedger().settings.sharedLedgerId).toBeNull()
+
+  await press('join-budget-yes')
+  await press('confirm')
+  const budgets = (await pullEverything(partner, ledgerId)).filter(({ kind }) => kind === 'budget')
+  expect(budgets).toMatchObject([{ record: { amount: 1_500_000 } }])
+  expect(status()).toHaveTextContent('1 change could not be read')
+  expect(screen.getByTestId('sharing-unreadable')).toHaveTextContent(/Loan: record.type/)
 })
