@@ -1,117 +1,104 @@
-import { dateOf, plusDays, type Moment } from '@payday/calendar'
+import { dateOf, payPeriodOf } from '@payday/calendar'
 import type { Ledger } from '../core'
-import { areAlikeMerchants } from '../merchants'
-import type { CardDraft } from '../records'
-import { billFor, recordedRowOf } from '../recurring/bill-match'
-import { refundedAmount } from '../transactions'
-import { isPending, paidAt, transactionIdOf } from './draft'
-import { SAME_PAYMENT_MS } from './duplicates'
+import { recordedRowOf } from '../recurring'
+import { paydayRuleOf } from '../settings'
+import { isFromAlert } from '../transactions'
+import { DAY, MINUTE } from './alert-facts'
+import { statesTime } from './draft'
+import { SLOW_ALERT } from './one-or-two'
+import type { Finding, DraftOutcome } from './outcome'
+import type { Payment } from './payment'
+import { findPayment } from './payment-finding'
+import { byEvidence, fitOf, fitsFor, purchaseChoices, type Fit } from './purchase-fit'
+import { isWaiting, purchaseOfRow, type Purchase } from './purchases'
+import { sortingOf } from './sorting'
 
-const LOOK_BACK_DAYS = 366
-const MAX_CHOICES = 20
+const DAY_IN_MINUTES = DAY / MINUTE
+/** Shops take things back for about this long. */
+export const RETURN_MINUTES = 30 * DAY_IN_MINUTES
+const MAX_DOUBTS = 3
 
-/** An expense that a cancel can reverse. */
-export interface Purchase {
-  /** Its transaction's id, which a waiting draft has in advance. */
-  id: string
-  merchant: string
-  amount: number
-  occurredAt: Moment
-  /** The alert that it came from, if any. It may still be waiting in the Inbox. */
-  draft?: CardDraft
-}
+const reversalOf = (purchase: Purchase): DraftOutcome => ({ kind: 'reversal', purchase })
 
-/** Whether the cancel undoes all of it. Neither side of a foreign payment has a won amount. */
-function cancelsWhole(cancel: CardDraft, { amount, draft }: Purchase): boolean {
-  if (cancel.amount > 0) return cancel.amount === amount
-  return cancel.foreignAmount !== undefined && cancel.foreignAmount === draft?.foreignAmount
-}
-
-export function isStillDraft(purchase: Purchase): purchase is Purchase & { draft: CardDraft } {
-  return purchase.draft !== undefined && isPending(purchase.draft)
-}
-
-/**
- * Whether the cancel and its waiting purchase leave nothing to record. A bill that was recorded from
- * its reminder is in the ledger already, so there the cancel has to reverse it.
- */
-export function clearsBoth(
-  ledger: Ledger,
-  cancel: CardDraft,
-  purchase: Purchase | undefined,
-): boolean {
-  if (!purchase || !isStillDraft(purchase) || !cancelsWhole(cancel, purchase)) return false
-  const bill = billFor(ledger, purchase.draft)
-  return !(bill?.isCertain && recordedRowOf(bill.date))
-}
-
-/** The expenses of the year before a cancel, registered or waiting, that are large enough for it. */
-function purchasesBefore({ transactions, cardDrafts }: Ledger, cancel: CardDraft): Purchase[] {
-  const date = dateOf(paidAt(cancel))
-  const dates = { start: plusDays(date, -LOOK_BACK_DAYS), end: plusDays(date, 1) }
-  const registered = transactions
-    .between(dates)
-    .filter(
-      ({ type, deleted, amount }) => type === 'expense' && !deleted && amount >= cancel.amount,
-    )
-    .map(({ id, memo, amount, occurredAt, draftId }) => {
-      const draft = draftId === null ? undefined : cardDrafts.get(draftId)
-      return { id, merchant: memo, amount, occurredAt, draft }
-    })
-  const waiting = cardDrafts
-    .pick(isPending)
-    .filter(({ isCancel, amount }) => !isCancel && amount >= cancel.amount)
-    .map((draft) => {
-      const { merchant, amount } = draft
-      return { id: transactionIdOf(draft), merchant, amount, occurredAt: paidAt(draft), draft }
-    })
-  return [...registered, ...waiting]
-}
-
-function canReverse(ledger: Ledger, cancel: CardDraft, purchase: Purchase): boolean {
-  if (Date.parse(purchase.occurredAt) > Date.parse(paidAt(cancel)) + SAME_PAYMENT_MS) return false
-  if (purchase.amount === 0) return cancelsWhole(cancel, purchase)
-  return purchase.amount - refundedAmount(ledger, purchase.id) >= Math.max(cancel.amount, 1)
-}
-
-/** The memo may have been rewritten, so the alert's merchant counts too. */
-function isOfMerchant(cancel: CardDraft, { merchant, draft }: Purchase): boolean {
+/** Whether nothing speaks against the purchase. */
+export function isPlausible({ purchase, name, isOwnCard, isOnStatedDate, age }: Fit): boolean {
+  const isCash = purchase.row?.method === 'cash'
   return (
-    areAlikeMerchants(cancel.merchant, merchant) ||
-    (draft !== undefined &&
-      draft.merchant !== merchant &&
-      areAlikeMerchants(cancel.merchant, draft.merchant))
+    name !== undefined && isOwnCard !== false && isOnStatedDate !== false && age >= 0 && !isCash
   )
 }
 
-/** Those that it can reverse: the same merchant first, then amount, then card, then the newest. */
-function ranked(ledger: Ledger, cancel: CardDraft, purchases: readonly Purchase[]): Purchase[] {
-  const likenessOf = (purchase: Purchase): number =>
-    4 * Number(isOfMerchant(cancel, purchase)) +
-    2 * Number(cancelsWhole(cancel, purchase)) +
-    Number(cancel.cardLabel !== '' && cancel.cardLabel === purchase.draft?.cardLabel)
-  return purchases
-    .filter((purchase) => canReverse(ledger, cancel, purchase))
-    .map((purchase) => ({
-      purchase,
-      likeness: likenessOf(purchase),
-      time: Date.parse(purchase.occurredAt),
-    }))
-    .sort((a, b) => b.likeness - a.likeness || b.time - a.time)
-    .map(({ purchase }) => purchase)
+/** A typed row and an alert with no time of its own are dated later than their payment. */
+function mayBeEarlier({ purchase: { row, payment }, age }: Fit): boolean {
+  if (age >= 0) return true
+  if (row) return !isFromAlert(row) && -age < DAY_IN_MINUTES
+  return payment !== undefined && !statesTime(payment.timing) && -age <= SLOW_ALERT / MINUTE
 }
 
-/** The purchase that a cancel reverses: the user's choice while it holds, or else the likeliest. */
-export function purchaseFor(ledger: Ledger, cancel: CardDraft): Purchase | undefined {
-  if (!cancel.isCancel || cancel.purchaseId === null) return undefined
-  const purchases = purchasesBefore(ledger, cancel)
-  const chosen = purchases.find(({ id }) => id === cancel.purchaseId)
-  if (chosen && canReverse(ledger, cancel, chosen)) return chosen
-  const ofMerchant = purchases.filter((purchase) => isOfMerchant(cancel, purchase))
-  return ranked(ledger, cancel, ofMerchant)[0]
+/** Whether the purchase is worth a question, though something speaks against it. */
+function isConceivable(fit: Fit): boolean {
+  const { name, size, isOwnCard, isOnStatedDate, age } = fit
+  if (!mayBeEarlier(fit)) return false
+  if (isOwnCard === false) return name !== undefined && size === 'whole' && age <= RETURN_MINUTES
+  return (
+    name !== undefined || isOnStatedDate === true || (size === 'whole' && age <= RETURN_MINUTES)
+  )
 }
 
-/** What the user can match a cancel to instead, likeliest first. */
-export function purchaseChoices(ledger: Ledger, cancel: CardDraft): Purchase[] {
-  return ranked(ledger, cancel, purchasesBefore(ledger, cancel)).slice(0, MAX_CHOICES)
+/** Where reversing it would show: its pay period and its category. */
+function placeOf(ledger: Ledger, purchase: Purchase): string {
+  const { start } = payPeriodOf(dateOf(purchase.paidAt), paydayRuleOf(ledger.settings))
+  if (isWaiting(purchase)) return `${start} ${sortingOf(ledger, purchase.payment).category.id}`
+  return purchase.row ? `${start} ${purchase.row.categoryId}` : 'nowhere'
+}
+
+function isAboutAsLikely(best: Fit, other: Fit): boolean {
+  if (other.age > Math.max(RETURN_MINUTES, 2 * best.age)) return false
+  if (best.size !== 'whole' && other.size !== 'part') return true
+  const isUndoneAtOnce = best.size === 'whole' && best.age < DAY_IN_MINUTES
+  return byEvidence(best, other) === 0 && !isUndoneAtOnce
+}
+
+/** An approval is often dismissed because its payment had been typed or recorded already. */
+function rowsInPlaceOf(ledger: Ledger, cancel: Payment, purchase: Purchase): Purchase[] {
+  if (!purchase.payment || isWaiting(purchase)) return []
+  const { outcome, doubts } = findPayment(ledger, purchase.payment)
+  return [outcome, ...doubts]
+    .flatMap((it) => (it.kind === 'bill' && recordedRowOf(it.date)) || ('row' in it ? it.row : []))
+    .map((row) => purchaseOfRow(ledger, row))
+    .filter((copy) => fitOf(cancel, copy))
+}
+
+function chosenFor(ledger: Ledger, cancel: Payment): DraftOutcome | undefined {
+  const { purchaseId } = cancel.draft
+  if (purchaseId === undefined) return undefined
+  if (purchaseId === null) return { kind: 'income' }
+  const chosen = purchaseChoices(ledger, cancel).find(
+    ({ id, row }) => id === purchaseId || row?.draftId === purchaseId,
+  )
+  return chosen && reversalOf(chosen)
+}
+
+/** The purchase that a cancel reverses: the user's choice while it holds, or else the evidence's. */
+export function matchPurchase(ledger: Ledger, cancel: Payment): Finding {
+  const chosen = chosenFor(ledger, cancel)
+  if (chosen) return { outcome: chosen, doubts: [] }
+
+  const fits = fitsFor(ledger, cancel)
+  const asking = (asked: readonly Fit[]): Finding => ({
+    outcome: { kind: 'income' },
+    doubts: asked.slice(0, MAX_DOUBTS).map(({ purchase }) => reversalOf(purchase)),
+  })
+  const [best, ...others] = fits.filter(isPlausible)
+  if (!best) return asking(fits.filter(isConceivable))
+
+  const place = placeOf(ledger, best.purchase)
+  const rivals = others.filter(
+    (other) =>
+      isAboutAsLikely(best, other) &&
+      (best.size === 'over' || placeOf(ledger, other.purchase) !== place),
+  )
+  if (best.size === 'over' || rivals.length > 0) return asking([best, ...rivals])
+  const doubts = rowsInPlaceOf(ledger, cancel, best.purchase).map(reversalOf)
+  return { outcome: reversalOf(best.purchase), doubts }
 }

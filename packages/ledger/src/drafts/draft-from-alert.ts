@@ -33,7 +33,8 @@ export function draftFromAlert(
     return undefined
 
   const occurredAt = momentOr(postedAt, payment.occurredAt)
-  const { installments, runningTotal } = cardDraftSchema.shape
+  const { installments, runningTotal, purchaseDate } = cardDraftSchema.shape
+  const isDateOnly = !payment.statesTime && occurredAt !== postedAt
   return {
     id: newId(),
     sourcePackage: cut(alert.packageName, MAX_PACKAGE_LENGTH),
@@ -44,7 +45,13 @@ export function draftFromAlert(
     postedAt,
     status: 'pending',
     isCancel: payment.kind === 'cancel',
-    occurredAt: occurredAt === postedAt ? undefined : occurredAt,
+    isDebit: payment.kind === 'debit' || undefined,
+    occurredAt: payment.statesTime || isDateOnly ? occurredAt : undefined,
+    isDateOnly: isDateOnly || undefined,
+    isLumpSum: payment.isLumpSum || undefined,
+    totalKind: payment.totalKind ?? undefined,
+    purchaseDate: purchaseDate.safeParse(payment.purchaseDate).data,
+    isPartial: payment.isPartial || undefined,
     installments: installments.safeParse(payment.installments ?? undefined).data,
     runningTotal: runningTotal.safeParse(payment.runningTotal ?? undefined).data,
     foreignAmount: payment.foreignAmount ? cut(payment.foreignAmount, MAX_MEMO_LENGTH) : undefined,

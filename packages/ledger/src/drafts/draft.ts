@@ -1,36 +1,32 @@
-import { dateOf, plusDays, type DateRange, type Moment } from '@payday/calendar'
-import type { Ledger } from '../core'
-import type { CardDraft } from '../records'
-
-export function isPending(draft: CardDraft): boolean {
-  return draft.status === 'pending'
-}
+import type { Moment } from '@payday/calendar'
+import { isPendingDraft, type Ledger } from '../core'
+import type { CardDraft, Transaction } from '../records'
+import { standingRowOf } from '../transactions'
 
 /** What waits in the Inbox, oldest first. */
 export function pendingDrafts({ cardDrafts }: Ledger): readonly CardDraft[] {
-  return cardDrafts.pick(isPending)
+  return cardDrafts.pick(isPendingDraft)
+}
+
+/** Whether it stands for a payment, and is not one more alert of another draft's. */
+export function standsForPayment({ duplicateOf }: CardDraft): boolean {
+  return duplicateOf === undefined
 }
 
 export function paidAt({ occurredAt, postedAt }: CardDraft): Moment {
   return occurredAt ?? postedAt
 }
 
-/** A draft can only ever be this one transaction, so no second tap registers it twice. */
-export function transactionIdOf({ id }: CardDraft): string {
-  return `draft:${id}`
+export function statesTime({ occurredAt, isDateOnly }: CardDraft): boolean {
+  return occurredAt !== undefined && !isDateOnly
 }
 
-/** The dates on which another alert of the same payment can have been posted. */
-export function datesAround(draft: CardDraft): DateRange {
-  return { start: plusDays(dateOf(paidAt(draft)), -1), end: plusDays(dateOf(draft.postedAt), 1) }
+/** The row that the draft became, unless that has been deleted. */
+export function rowOfDraft(ledger: Ledger, { transactionId }: CardDraft): Transaction | undefined {
+  const row = transactionId === undefined ? undefined : standingRowOf(ledger, transactionId)
+  return row?.deleted ? undefined : row
 }
 
-/** The draft, and then the duplicates among `drafts` that it stands for. */
-export function withDuplicates(draft: CardDraft, drafts: readonly CardDraft[]): CardDraft[] {
-  return [draft, ...drafts.filter(({ duplicateOf }) => duplicateOf === draft.id)]
-}
-
-/** Every alert that reported this payment. */
-export function alertsOf({ cardDrafts }: Ledger, draft: CardDraft): CardDraft[] {
-  return withDuplicates(draft, cardDrafts.between(datesAround(draft)))
+export function draftsWithIds({ cardDrafts }: Ledger, ids: readonly string[] = []): CardDraft[] {
+  return ids.flatMap((id) => cardDrafts.get(id) ?? [])
 }

@@ -1,36 +1,54 @@
-import type { CardAlert } from '@payday/card-alerts'
-import type { Command } from '../core'
+import { splitAlert, type CardAlert } from '@payday/card-alerts'
+import { inTurn, type Command } from '../core'
 import type { CardDraft } from '../records'
-import { datesAround, isPending } from './draft'
+import { rememberedTreatment } from '../transactions'
+import { byPayment, haveSameSender, haveSameText } from './alert-facts'
 import { draftFromAlert } from './draft-from-alert'
-import { isRepost, originalOf, withFullerDetails } from './duplicates'
-import { rowsOfAmount } from './nearby'
+import { merge, part } from './grouping'
+import { alertsNear, paymentsOf } from './nearby'
+import { areOne, comesBetween, someTwo, timeBetween } from './one-or-two'
+import { paymentFrom, type Payment } from './payment'
+
+/** Of two like payments, one that this sender has yet to report, and then the nearer. */
+function likeliest(arrival: Payment, payments: Payment[]): Payment | undefined {
+  const isTold = (payment: Payment): number => Number(someTwo(arrival, payment, haveSameSender))
+  return payments.sort(
+    (a, b) => isTold(a) - isTold(b) || timeBetween(arrival, a) - timeBetween(arrival, b),
+  )[0]
+}
+
+/** A cancel that comes late can show that two approvals, taken for one, were not. */
+function partedBy(draft: CardDraft, payments: readonly Payment[]): Command[] {
+  return payments
+    .filter((payment) => someTwo(payment, payment, (a, b) => comesBetween(draft, a, b)))
+    .map((payment) => {
+      const later = payment.alerts.filter((alert) => byPayment(alert, draft) > 0)
+      return part(payment, later)
+    })
+}
+
+function receive(draft: CardDraft): Command {
+  return (ledger, context) => {
+    const arrival = paymentFrom(draft)
+    const near = alertsNear(ledger, arrival)
+    if (near.some((known) => haveSameText(known, draft) && known.postedAt === draft.postedAt))
+      return {}
+    const payments = paymentsOf(ledger, near, arrival)
+    const same = payments.filter((payment) => areOne(arrival, payment, near))
+    const known = likeliest(arrival, same)
+    if (known) return merge(arrival, known)(ledger, context)
+    if (draft.isDebit && rememberedTreatment(ledger, draft)?.kind === 'notSpending') return {}
+    return inTurn(() => ({ cardDrafts: [draft] }), ...partedBy(draft, payments))(ledger, context)
+  }
+}
 
 /**
  * Turns alerts into drafts, one for each payment. Receiving an alert again changes nothing, so
  * the queue can be read again after a crash.
  */
 export function receiveAlerts(alerts: readonly CardAlert[]): Command {
-  return ({ cardDrafts }, context) => {
-    const written = new Map<number, Map<string, CardDraft>>()
-    for (const alert of alerts) {
-      const draft = draftFromAlert(alert, context)
-      if (!draft) continue
-      const fresh = written.get(draft.amount) ?? new Map<string, CardDraft>()
-      written.set(draft.amount, fresh)
-      const stored = rowsOfAmount(cardDrafts, datesAround(draft), draft.amount)
-      const known = [...stored.filter(({ id }) => !fresh.has(id)), ...fresh.values()]
-      for (const row of rowsFor(draft, known)) fresh.set(row.id, row)
-    }
-    return { cardDrafts: [...written.values()].flatMap((fresh) => [...fresh.values()]) }
+  return (ledger, context) => {
+    const drafts = alerts.flatMap(splitAlert).flatMap((one) => draftFromAlert(one, context) ?? [])
+    return inTurn(...drafts.map(receive))(ledger, context)
   }
-}
-
-/** A duplicate is stored out of sight, so that its own re-post is known too. */
-function rowsFor(draft: CardDraft, known: readonly CardDraft[]): CardDraft[] {
-  if (known.some((other) => isRepost(draft, other))) return []
-  const original = originalOf(draft, known)
-  if (!original) return [draft]
-  const duplicate: CardDraft = { ...draft, status: 'dismissed', duplicateOf: original.id }
-  return isPending(original) ? [withFullerDetails(original, draft), duplicate] : [duplicate]
 }

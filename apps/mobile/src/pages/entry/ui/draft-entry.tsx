@@ -1,30 +1,33 @@
 import {
-  billFor,
-  billInput,
-  inputFromDraft,
-  isPending,
-  purchaseFor,
-  registerEditedDraft,
-  type Ledger,
+  isPendingDraft,
+  meaningOf,
+  rowToEdit,
+  saveDraft,
+  type Answer,
+  type TransactionInput,
 } from '@payday/ledger'
 import { useState, type ReactNode } from 'react'
-import { useLedger } from '@/entities/ledger'
-import { EmptyState, Screen, TopBar } from '@/shared/ui'
-import type { EntryStart } from '../model/entry-form'
-import { EntryForm } from './entry-form'
+import { newId, useLedger } from '@/entities/ledger'
+import { SameQuestion } from '@/features/drafts'
+import { currentMoment } from '@/shared/clock'
+import { EmptyState, Screen, Sheet, TopBar } from '@/shared/ui'
+import { DraftOrigin } from './draft-origin'
+import { EntryForm, type SaveEntry } from './entry-form'
 
-function startFrom(ledger: Ledger, draftId: string): EntryStart | undefined {
-  const draft = ledger.cardDrafts.get(draftId)
-  if (!draft || !isPending(draft)) return undefined
-  const bill = billFor(ledger, draft)
-  if (bill?.isCertain) return billInput(ledger, draft, bill.date)
-  return { ...inputFromDraft(ledger, draft), refundOf: purchaseFor(ledger, draft)?.id }
+/** A save that waits for the answer to the draft's question. */
+interface HeldSave {
+  input: TransactionInput
+  save: SaveEntry
 }
 
-/** Add, prefilled from a card draft. Saving registers the draft. */
+/** Add, prefilled with what Register would write. Saving asks what the draft would, and registers it. */
 export function DraftEntry({ draftId }: { draftId: string }): ReactNode {
   const ledger = useLedger()
-  const [start] = useState(() => startFrom(ledger, draftId))
+  const stored = ledger.cardDrafts.get(draftId)
+  const draft = stored && isPendingDraft(stored) ? stored : undefined
+  const [start] = useState(() => draft && rowToEdit(ledger, draft, { now: currentMoment(), newId }))
+  const [held, setHeld] = useState<HeldSave>()
+
   if (!start) {
     return (
       <Screen header={<TopBar title="Add" />}>
@@ -32,11 +35,27 @@ export function DraftEntry({ draftId }: { draftId: string }): ReactNode {
       </Screen>
     )
   }
+
+  const handleSubmit = (input: TransactionInput, save: SaveEntry): unknown =>
+    draft && meaningOf(ledger, draft, input.amount).question === 'same'
+      ? setHeld({ input, save })
+      : save(saveDraft(draftId, start, input))
+  const handleAnswer = (answer: Answer): void => {
+    setHeld(undefined)
+    void held?.save(saveDraft(draftId, start, held.input, answer))
+  }
+
   return (
-    <EntryForm
-      start={start}
-      isStored={false}
-      commandFor={(input) => registerEditedDraft(draftId, input)}
-    />
+    <EntryForm start={start} isStored={false} onSubmit={handleSubmit}>
+      {draft && <DraftOrigin meaning={meaningOf(ledger, draft)} />}
+      {draft && held && (
+        <Sheet title="Before it is saved" onClose={() => setHeld(undefined)}>
+          <SameQuestion
+            meaning={meaningOf(ledger, draft, held.input.amount)}
+            onAnswer={handleAnswer}
+          />
+        </Sheet>
+      )}
+    </EntryForm>
   )
 }

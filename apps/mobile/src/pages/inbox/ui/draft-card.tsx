@@ -1,53 +1,34 @@
-import {
-  categoryChoices,
-  categoryForDraft,
-  chooseDraftCategory,
-  dismissDraft,
-  questionsOf,
-  UNCATEGORIZED,
-  type CardDraft,
-} from '@payday/ledger'
+import { dismissDrafts, meaningOf, needsSorting, type CardDraft } from '@payday/ledger'
 import { useState, type ReactNode } from 'react'
 import { View } from 'react-native'
-import { CategoryChips, perform, useLedger } from '@/entities/ledger'
+import { useLedger } from '@/entities/ledger'
+import { appNameOf, useCaptureState } from '@/features/capture'
+import { AlertsSheet, titleOf } from '@/features/drafts'
 import { Button, Card, IconButton } from '@/shared/ui'
-import type { Resolve } from '../model/use-inbox'
-import { titleOf } from '../model/wording'
+import { resolve } from '../model/resolve'
+import { DraftChips } from './draft-chips'
+import { DraftQuestion } from './draft-question'
 import { DraftSummary } from './draft-summary'
-import { OriginalSheet } from './original-sheet'
-import { QuestionNote } from './question-note'
+import { MeaningNote } from './meaning-note'
 import { RegisterButton } from './register-button'
 
-interface DraftCardProps {
-  draft: CardDraft
-  onResolve: Resolve
-}
-
-export function DraftCard({ draft, onResolve }: DraftCardProps): ReactNode {
+export function DraftCard({ draft }: { draft: CardDraft }): ReactNode {
   const ledger = useLedger()
-  const questions = questionsOf(ledger, draft)
-  const category = categoryForDraft(ledger, draft)
-  const takesCategory = !draft.isCancel && draft.amount > 0
-  // Chips that were shown stay, so that choosing one moves nothing.
-  const [hasChips, setHasChips] = useState(takesCategory && category.id === UNCATEGORIZED.id)
-  const [isOriginalOpen, setIsOriginalOpen] = useState(false)
+  const installed = useCaptureState((state) => state.installed)
+  const [areChipsWanted, setAreChipsWanted] = useState(false)
+  const [areAlertsOpen, setAreAlertsOpen] = useState(false)
+
+  const meaning = meaningOf(ledger, draft)
+  const { payment, outcome, question } = meaning
+  const isAsking = question === 'same' || question === 'spending'
+  const canSort = outcome.kind === 'new' && !question
+  const hasCategories = canSort && (areChipsWanted || needsSorting(ledger, payment, outcome))
 
   return (
-    <Card testID="draft" className="gap-1 px-4 pt-2 pb-3">
-      <DraftSummary draft={draft} category={category} />
-      {questions.map((question) => (
-        <QuestionNote key={question.kind} draft={draft} question={question} onResolve={onResolve} />
-      ))}
-      {hasChips && (
-        <CategoryChips
-          lines={1}
-          categories={categoryChoices(ledger, 'expense').filter(
-            ({ id }) => id !== UNCATEGORIZED.id,
-          )}
-          value={category.id}
-          onChange={(categoryId) => perform(chooseDraftCategory(draft.id, categoryId))}
-        />
-      )}
+    <Card testID="draft" className="mx-4 my-1.5 gap-1 px-4 pt-2 pb-3">
+      <DraftSummary meaning={meaning} />
+      {isAsking ? <DraftQuestion meaning={meaning} /> : <MeaningNote meaning={meaning} />}
+      {canSort && <DraftChips payment={payment} outcome={outcome} hasCategories={hasCategories} />}
       <View className="-ml-2 flex-row flex-wrap items-center justify-end">
         <View className="grow flex-row">
           <IconButton
@@ -55,28 +36,34 @@ export function DraftCard({ draft, onResolve }: DraftCardProps): ReactNode {
             label="Show the original alert"
             tone="muted"
             testID="draft-original"
-            onPress={() => setIsOriginalOpen(true)}
+            onPress={() => setAreAlertsOpen(true)}
           />
-          {takesCategory && !hasChips && (
+          {canSort && !hasCategories && (
             <IconButton
               icon="pricetag-outline"
               label="Change the category"
               tone="muted"
               testID="draft-category"
-              onPress={() => setHasChips(true)}
+              onPress={() => setAreChipsWanted(true)}
             />
           )}
         </View>
         <Button
           label="Dismiss"
           variant="plain"
-          aria-label={`Dismiss ${titleOf(draft)}`}
+          aria-label={`Dismiss ${titleOf(payment)}`}
           testID="draft-dismiss"
-          onPress={() => onResolve([draft.id], dismissDraft(draft.id), 'Draft dismissed')}
+          onPress={() => resolve(dismissDrafts([draft.id]), 'Draft dismissed')}
         />
-        <RegisterButton draft={draft} questions={questions} onResolve={onResolve} />
+        {!isAsking && <RegisterButton meaning={meaning} />}
       </View>
-      {isOriginalOpen && <OriginalSheet draft={draft} onClose={() => setIsOriginalOpen(false)} />}
+      {areAlertsOpen && (
+        <AlertsSheet
+          payment={payment}
+          appNameOf={(packageName) => appNameOf(packageName, installed)}
+          onClose={() => setAreAlertsOpen(false)}
+        />
+      )}
     </Card>
   )
 }

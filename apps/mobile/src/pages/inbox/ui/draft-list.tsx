@@ -1,14 +1,16 @@
-import type { CardDraft } from '@payday/ledger'
+import { pendingDrafts, type CardDraft } from '@payday/ledger'
 import { router } from 'expo-router'
-import type { ReactNode } from 'react'
+import { useMemo, type ReactElement, type ReactNode } from 'react'
 import { FlatList, View } from 'react-native'
+import { useLedger } from '@/entities/ledger'
 import { CaptureNotice, useCaptureState } from '@/features/capture'
 import { Button, EmptyState, Notice } from '@/shared/ui'
-import type { Resolve } from '../model/use-inbox'
 import { AlertField } from './alert-field'
-import { DraftSlot } from './draft-slot'
+import { DraftCard } from './draft-card'
+import { MissedPayments } from './missed-payments'
 
 const keyOf = ({ id }: CardDraft): string => id
+const renderDraft = ({ item }: { item: CardDraft }): ReactElement => <DraftCard draft={item} />
 
 function Header(): ReactNode {
   const hasApps = useCaptureState(({ approved }) => approved.length > 0)
@@ -29,6 +31,7 @@ function Header(): ReactNode {
           </Notice>
         )}
       </CaptureNotice>
+      <MissedPayments />
     </View>
   )
 }
@@ -59,21 +62,19 @@ function NoDrafts(): ReactNode {
   )
 }
 
-interface DraftListProps {
-  drafts: readonly CardDraft[]
-  onResolve: Resolve
-}
-
 /** Rows are not recycled: each has state of its own, and a keyboard must meet them in order. */
-export function DraftList({ drafts, onResolve }: DraftListProps): ReactNode {
+export function DraftList(): ReactNode {
+  const waiting = pendingDrafts(useLedger())
+  const drafts = useMemo(() => [...waiting].reverse(), [waiting])
   return (
     <FlatList
       data={drafts}
-      renderItem={({ item }) => <DraftSlot draft={item} onResolve={onResolve} />}
+      renderItem={renderDraft}
       keyExtractor={keyOf}
       ListHeaderComponent={Header}
       ListEmptyComponent={NoDrafts}
       contentContainerClassName="grow pb-3"
+      initialNumToRender={6}
       windowSize={7}
       testID="draft-list"
       keyboardShouldPersistTaps="handled"

@@ -1,18 +1,19 @@
 import { pendingDrafts, readyDrafts } from '@payday/ledger'
 import { router } from 'expo-router'
-import type { ReactNode } from 'react'
+import { useDeferredValue, useMemo, type ReactNode } from 'react'
 import { useLedger } from '@/entities/ledger'
 import { CaptureOnly, useInstalledApps } from '@/features/capture'
 import { IconButton, Screen, SnackbarDock, Text, TopBar } from '@/shared/ui'
-import { useInbox } from '../model/use-inbox'
 import { tallyOf } from '../model/wording'
+import { DismissMany } from './dismiss-many'
 import { DraftList } from './draft-list'
 import { RegisterAll } from './register-all'
 
 function Inbox(): ReactNode {
-  const ledger = useLedger()
-  const ready = readyDrafts(ledger)
-  const { drafts, resolve } = useInbox()
+  // Only the count of what is ready reads the whole backlog, so it follows a tap's own result.
+  const counted = useDeferredValue(useLedger())
+  const ready = useMemo(() => readyDrafts(counted), [counted])
+  const waiting = pendingDrafts(counted).length
   // Names the source apps that the ledger does not know.
   useInstalledApps()
   return (
@@ -20,7 +21,8 @@ function Inbox(): ReactNode {
       hasOwnScroll
       header={
         <TopBar title="Inbox">
-          <RegisterAll ready={ready} onResolve={resolve} />
+          <RegisterAll ready={ready} />
+          {waiting > 1 && <DismissMany />}
           <IconButton
             icon="options-outline"
             label="Card apps"
@@ -30,10 +32,10 @@ function Inbox(): ReactNode {
         </TopBar>
       }
     >
-      <DraftList drafts={drafts} onResolve={resolve} />
+      <DraftList />
       <SnackbarDock>
         <Text variant="small" tone="muted" testID="inbox-tally" className="text-center">
-          {tallyOf(pendingDrafts(ledger).length, ready)}
+          {tallyOf(waiting, ready)}
         </Text>
       </SnackbarDock>
     </Screen>

@@ -1,26 +1,24 @@
-import { registerReadyDrafts, type CardDraft } from '@payday/ledger'
+import { registerReadyDrafts, type Meaning } from '@payday/ledger'
 import type { ReactNode } from 'react'
 import { Button } from '@/shared/ui'
-import type { Resolve } from '../model/use-inbox'
+import { resolve } from '../model/resolve'
 import { totalOf } from '../model/wording'
 
-interface RegisterAllProps {
-  ready: readonly CardDraft[]
-  onResolve: Resolve
-}
-
-export function RegisterAll({ ready, onResolve }: RegisterAllProps): ReactNode {
+export function RegisterAll({ ready }: { ready: readonly Meaning[] }): ReactNode {
   if (ready.length < 2) return null
-  const ids = ready.map(({ id }) => id)
-  const payments = `${ids.length} payments, ${totalOf(ready)}`
+  const handlePress = (): Promise<void> =>
+    resolve(
+      registerReadyDrafts(ready.map(({ payment }) => payment.draft.id)),
+      `Registered ${ready.length} payments, ${totalOf(ready)}`,
+    )
   return (
     <Button
-      label={`Register all (${ids.length})`}
-      aria-label={`Register all (${ids.length}) that are ready, ${totalOf(ready)}`}
+      label={`Register all (${ready.length})`}
+      aria-label={`Register all (${ready.length}) that are ready, ${totalOf(ready)}`}
       variant="plain"
       className="max-w-[38%] px-1"
       testID="register-all"
-      onPress={() => onResolve(ids, registerReadyDrafts(ids), `Registered ${payments}`)}
+      onPress={handlePress}
     />
   )
 }

@@ -1,63 +1,49 @@
-import { dateOf, isWithin, payPeriodOf, rangeLabel } from '@payday/calendar'
-import {
-  isStillDraft,
-  paidAt,
-  paydayRuleOf,
-  registerDraft,
-  type CardDraft,
-  type DraftQuestion,
-} from '@payday/ledger'
-import { won } from '@payday/won'
+import { clearsBoth, isWaiting, registerDraft, type Ledger, type Meaning } from '@payday/ledger'
 import type { ReactNode } from 'react'
 import { useLedger } from '@/entities/ledger'
-import { useToday } from '@/shared/clock'
+import { titleOf } from '@/features/drafts'
 import { Button } from '@/shared/ui'
-import type { Resolve } from '../model/use-inbox'
-import { titleOf } from '../model/wording'
+import { resolve } from '../model/resolve'
+import { doneMessage } from '../model/wording'
 import { editDraft } from './draft-summary'
 
-interface RegisterButtonProps {
-  draft: CardDraft
-  questions: readonly DraftQuestion[]
-  onResolve: Resolve
+const CLEAR_BOTH = 'Clear both'
+
+function labelOf(ledger: Ledger, { payment, outcome }: Meaning): string {
+  if (outcome.kind === 'reversal' && !outcome.purchase.row) {
+    if (clearsBoth(ledger, payment, outcome.purchase)) return CLEAR_BOTH
+    return isWaiting(outcome.purchase) ? 'Register' : 'Clear'
+  }
+  if (outcome.kind === 'sameAlert' || outcome.kind === 'sameRow') return 'Count once'
+  return outcome.kind === 'new' && outcome.treatment.kind === 'notSpending' ? 'Clear' : 'Register'
 }
 
-/** A draft's main action: Register, or whatever its questions put in that place. */
-export function RegisterButton({ draft, questions, onResolve }: RegisterButtonProps): ReactNode {
-  const today = useToday()
-  const payday = paydayRuleOf(useLedger().settings)
+/** A draft's main button, which does whatever the draft means. */
+export function RegisterButton({ meaning }: { meaning: Meaning }): ReactNode {
+  const ledger = useLedger()
+  const { payment, outcome, question } = meaning
 
-  if (questions.some(({ kind }) => kind === 'needsAmount')) {
+  if (question === 'amount') {
     return (
       <Button
         label="Enter amount"
         variant="tonal"
         className="px-5"
         testID="draft-enter-amount"
-        onPress={() => editDraft(draft)}
+        onPress={() => editDraft(payment)}
       />
     )
   }
-
-  const { purchase, clearsBoth } = questions.find((asked) => asked.kind === 'cancel') ?? {}
-  const label = clearsBoth ? 'Clear both' : 'Register'
-  const mayCountTwice = questions.some(
-    (asked) => asked.kind === 'repeat' || (asked.kind === 'bill' && !asked.bill.isCertain),
-  )
-
-  const handlePress = (): Promise<void> => {
-    const ids = purchase && isStillDraft(purchase) ? [draft.id, purchase.draft.id] : [draft.id]
-    const period = payPeriodOf(dateOf(purchase?.occurredAt ?? paidAt(draft)), payday)
-    const where = isWithin(today, period) ? '' : ` in ${rangeLabel(period, today)}`
-    const done = `${purchase ? 'Reversed' : 'Registered'} ${won(draft.amount)}${where}`
-    return onResolve(ids, registerDraft(draft.id), clearsBoth ? 'Both drafts cleared' : done)
-  }
-
+  const label = labelOf(ledger, meaning)
+  const handlePress = (): Promise<void> =>
+    resolve(
+      registerDraft(payment.draft.id),
+      label === CLEAR_BOTH ? 'Both drafts cleared' : doneMessage(ledger, payment, outcome),
+    )
   return (
     <Button
       label={label}
-      aria-label={`${label} ${titleOf(draft)}`}
-      variant={mayCountTwice ? 'tonal' : 'filled'}
+      aria-label={`${label} ${titleOf(payment)}`}
       className="px-5"
       testID="draft-register"
       onPress={handlePress}

@@ -1,0 +1,1 @@
+export { RememberedPage as default } from '@/pages/remembered'

@@ -1,0 +1,80 @@
+import {
+  changeSettings,
+  fileDraft,
+  likelyCategories,
+  otherTreatments,
+  takesCategory,
+  treatDraft,
+  valueCardIdOf,
+  type DraftOutcome,
+  type Payment,
+} from '@payday/ledger'
+import type { ReactNode } from 'react'
+import { ScrollView } from 'react-native'
+import { perform, useLedger } from '@/entities/ledger'
+import { figureOf, treatmentLabel } from '@/features/drafts'
+import { Chip } from '@/shared/ui'
+import { resolve } from '../model/resolve'
+import { doneMessage } from '../model/wording'
+
+interface DraftChipsProps {
+  payment: Payment
+  outcome: DraftOutcome & { kind: 'new' }
+  hasCategories: boolean
+}
+
+/** What else the draft can be, likeliest first. Each chip but the instalments' finishes it. */
+export function DraftChips({ payment, outcome, hasCategories }: DraftChipsProps): ReactNode {
+  const ledger = useLedger()
+  const { draft, installments, merchant } = payment
+  const treatments = otherTreatments(ledger, payment, outcome)
+  const categories = hasCategories ? likelyCategories(ledger, merchant) : []
+  const canSpread = installments !== undefined && takesCategory(outcome)
+  const isSpread = ledger.settings.spreadsInstallments === true
+  if (treatments.length + categories.length === 0 && !canSpread) return null
+
+  return (
+    <ScrollView
+      horizontal
+      showsHorizontalScrollIndicator={false}
+      keyboardShouldPersistTaps="handled"
+      className="-mx-4 grow-0"
+      contentContainerClassName="gap-2 px-4"
+    >
+      {canSpread && (
+        <Chip
+          role="checkbox"
+          icon={isSpread ? 'checkbox' : 'square-outline'}
+          label={`Spread over ${installments} months`}
+          isSelected={isSpread}
+          testID="draft-spread"
+          onPress={() => perform(changeSettings({ spreadsInstallments: !isSpread }))}
+        />
+      )}
+      {treatments.map((treatment) => (
+        <Chip
+          key={`${treatment.kind} ${valueCardIdOf(treatment)}`}
+          icon={valueCardIdOf(treatment) ? 'wallet-outline' : 'swap-horizontal'}
+          label={treatmentLabel(ledger, treatment)}
+          testID="treatment-chip"
+          onPress={() =>
+            resolve(
+              treatDraft(draft.id, treatment),
+              doneMessage(ledger, payment, { ...outcome, treatment }),
+            )
+          }
+        />
+      ))}
+      {categories.map(({ id, emoji, name }) => (
+        <Chip
+          key={id}
+          label={`${emoji} ${name}`}
+          testID="category-chip"
+          onPress={() =>
+            resolve(fileDraft(draft.id, id), `Registered ${figureOf(payment)} as ${name}`)
+          }
+        />
+      ))}
+    </ScrollView>
+  )
+}

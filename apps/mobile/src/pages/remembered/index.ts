@@ -1,0 +1,1 @@
+export { RememberedPage } from './ui/remembered-page'

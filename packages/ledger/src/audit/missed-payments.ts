@@ -1,0 +1,112 @@
+import { dateOf, plusDays, type DateRange, type Moment } from '@payday/calendar'
+import { remembered, type Ledger } from '../core'
+import { byPayment, factsOf, MINUTE, paymentOf, standsForPayment, type Payment } from '../drafts'
+import { explain, isInside, knownIn, SMALLEST_GAP, type Interval } from './explain'
+
+const AUDITED_DAYS = 60
+/** An issuer's totals are trusted once they have added up this often. */
+const MATCHES_NEEDED = 3
+/** The missing alert may only be late. */
+const PATIENCE = 60 * MINUTE
+export const IGNORES_TO_SILENCE = 2
+/** Alerts of one minute come in any order, and two members' totals can alternate on one phone. */
+const NEIGHBOURS = 20
+
+/** What an issuer's running total has gained beyond the payments that were seen. */
+export interface MissedPayment {
+  /** The draft whose total shows it. */
+  id: string
+  issuer: string
+  amount: number
+  dates: DateRange
+  /** The latest that it can have been paid. */
+  paidBy: Moment
+}
+
+function owedAfter({ alerts }: Payment): number | undefined {
+  return alerts.find(({ totalKind }) => totalKind === 'owed')?.runningTotal
+}
+
+/** What was owed just before it, if its own total is to be believed. */
+function owedBefore(reading: Payment): number {
+  return (owedAfter(reading) ?? 0) + (reading.draft.isCancel ? reading.amount : -reading.amount)
+}
+
+/** A payment with no sure won amount can account for any rise. */
+function isClouded(interval: Interval, unpriced: readonly Payment[]): boolean {
+  return unpriced.some(
+    ({ card, timing }) =>
+      (card.issuer ?? interval.issuer) === interval.issuer &&
+      isInside(factsOf(timing).paid, interval),
+  )
+}
+
+function gapsOf(
+  ledger: Ledger,
+  issuer: string,
+  readings: Payment[],
+  all: readonly Payment[],
+): Gap[] {
+  readings.sort((a, b) => byPayment(a.timing, b.timing))
+  const totals = readings.map(owedAfter)
+  const untotalled = all.filter((payment) => owedAfter(payment) === undefined)
+  const unpriced = all.filter(({ alertAmount, foreignAmount }) => !alertAmount || foreignAmount)
+  const taken = new Set<string>()
+  const gaps: Gap[] = []
+  let matches = 0
+
+  for (const [n, to] of readings.entries()) {
+    const from = readings[n - 1]
+    if (!from) continue
+    const before = owedBefore(to)
+    const rise = before - (totals[n - 1] ?? 0)
+    const interval = { issuer, from, to }
+    // A cancel's total may not have fallen yet.
+    const isAsItWas = to.draft.isCancel && totals[n] === totals[n - 1]
+    if (rise === 0 || totals.slice(Math.max(0, n - NEIGHBOURS), n + NEIGHBOURS).includes(before)) {
+      matches += 1
+    } else if (rise >= SMALLEST_GAP && !isAsItWas && !isClouded(interval, unpriced)) {
+      const known = knownIn(ledger, interval, untotalled).filter(({ id }) => !taken.has(id))
+      const { left, taken: used } = explain(rise, known)
+      for (const { id } of used) taken.add(id)
+      if (left >= SMALLEST_GAP && matches >= MATCHES_NEEDED)
+        gaps.push({ ...interval, amount: left })
+    }
+  }
+  return gaps
+}
+
+interface Gap extends Interval {
+  amount: number
+}
+
+export function timesIgnored({ settings }: Pick<Ledger, 'settings'>, issuer: string): number {
+  return settings.ignoredGaps?.find((ignored) => ignored.issuer === issuer)?.times ?? 0
+}
+
+/** The newest open gap of each issuer that the user has not silenced. None is counted by itself. */
+export function missedPayments(ledger: Ledger, now: Moment): MissedPayment[] {
+  const payments = ledger.cardDrafts
+    .between({ start: plusDays(dateOf(now), -AUDITED_DAYS), end: dateOf(now) })
+    .filter(standsForPayment)
+    .map((draft) => paymentOf(ledger, draft))
+  const readings = new Map<string, Payment[]>()
+  for (const payment of payments) {
+    const { issuer } = payment.card
+    if (
+      issuer &&
+      owedAfter(payment) !== undefined &&
+      timesIgnored(ledger, issuer) < IGNORES_TO_SILENCE
+    )
+      remembered(readings, issuer, (): Payment[] => []).push(payment)
+  }
+  const isOpen = ({ to: { draft } }: Gap): boolean =>
+    !draft.isGapIgnored && Date.parse(now) - factsOf(draft).posted >= PATIENCE
+
+  return [...readings].flatMap(([issuer, own]) => {
+    const gap = gapsOf(ledger, issuer, own, payments).filter(isOpen).at(-1)
+    if (!gap) return []
+    const dates = { start: gap.from.date, end: gap.to.date }
+    return { id: gap.to.draft.id, issuer, amount: gap.amount, dates, paidBy: gap.to.paidAt }
+  })
+}

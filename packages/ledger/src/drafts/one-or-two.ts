@@ -1,0 +1,110 @@
+import { areDifferentCards } from '@payday/card-alerts'
+import { areAlikeMerchants, isGateway } from '../merchants'
+import type { CardDraft } from '../records'
+import { byPayment, factsOf, haveSameSender, haveSameText, MINUTE } from './alert-facts'
+import { standsForPayment, statesTime } from './draft'
+import type { Payment } from './payment'
+
+const SAME_PAYMENT = 2 * MINUTE
+/** Some apps take this long to report a payment. The minute is for alerts that state no seconds. */
+export const SLOW_ALERT = 11 * MINUTE
+
+export function someTwo(
+  a: Payment,
+  b: Payment,
+  test: (first: CardDraft, second: CardDraft) => boolean,
+): boolean {
+  return a.alerts.some((first) => b.alerts.some((second) => test(first, second)))
+}
+
+/**
+ * Delayed alerts arrive together, so the times that they state decide, and after a flight those
+ * are alike only as written. Arrival counts between two senders, of which one states no time.
+ */
+export function timeBetween(a: Payment, b: Payment): number {
+  const [first, second] = [factsOf(a.timing), factsOf(b.timing)]
+  const isByArrival =
+    !(statesTime(a.timing) && statesTime(b.timing)) && !haveSameSender(a.timing, b.timing)
+  return Math.min(
+    Math.abs(first.paid - second.paid),
+    Math.abs(first.written - second.written),
+    isByArrival ? Math.abs(first.posted - second.posted) : Infinity,
+  )
+}
+
+function haveSameIssuer(a: CardDraft, b: CardDraft): boolean {
+  const { issuer } = factsOf(a).card
+  return issuer !== null && issuer === factsOf(b).card.issuer
+}
+
+function totalsDiffer(a: CardDraft, b: CardDraft): boolean {
+  if (a.runningTotal === undefined || b.runningTotal === undefined) return false
+  const isOneAccount = haveSameSender(a, b) || haveSameIssuer(a, b)
+  return isOneAccount && a.totalKind === b.totalKind && a.runningTotal !== b.runningTotal
+}
+
+function plansDiffer(a: CardDraft, b: CardDraft): boolean {
+  const statesPlan = ({ installments, isLumpSum }: CardDraft): boolean =>
+    installments !== undefined || isLumpSum === true
+  return statesPlan(a) && statesPlan(b) && a.installments !== b.installments
+}
+
+/** Whether `other` is a cancel between two approvals from one sender, or the other way about. */
+export function comesBetween(other: CardDraft, a: CardDraft, b: CardDraft): boolean {
+  return (
+    other.isCancel !== a.isCancel &&
+    haveSameSender(a, b) &&
+    byPayment(a, other) * byPayment(other, b) > 0 &&
+    !areDifferentCards(factsOf(other).card, factsOf(a).card)
+  )
+}
+
+/** Only what both state can differ. `near` are the alerts of their amount. */
+export function areProvablyTwo(a: Payment, b: Payment, near: readonly CardDraft[]): boolean {
+  return someTwo(
+    a,
+    b,
+    (first, second) =>
+      areDifferentCards(factsOf(first).card, factsOf(second).card) ||
+      totalsDiffer(first, second) ||
+      plansDiffer(first, second) ||
+      near.some((other) => standsForPayment(other) && comesBetween(other, first, second)),
+  )
+}
+
+/** A wallet names the shop where the card names the gateway, and a bank names what it likes. */
+function nameOneShop(a: CardDraft, b: CardDraft): boolean {
+  if (haveSameText(a, b) || areAlikeMerchants(a.merchant, b.merchant)) return true
+  if (haveSameSender(a, b)) return false
+  const hidesShop = (alert: CardDraft, other: CardDraft): boolean =>
+    (isGateway(alert.merchant) && factsOf(other).isWallet) ||
+    ((alert.isDebit === true || alert.merchant === '') &&
+      !other.isDebit &&
+      haveSameIssuer(alert, other))
+  return hidesShop(a, b) || hidesShop(b, a)
+}
+
+/** Whether two reports of one amount are certainly of one payment. */
+export function areOne(a: Payment, b: Payment, near: readonly CardDraft[]): boolean {
+  const hasFigure = a.amount > 0 || a.foreignAmount !== undefined
+  return (
+    a.draft.isCancel === b.draft.isCancel &&
+    timeBetween(a, b) <= SAME_PAYMENT &&
+    someTwo(a, b, hasFigure ? nameOneShop : haveSameText) &&
+    !areProvablyTwo(a, b, near)
+  )
+}
+
+/** Whether they may be. A sender tells of a payment once, unless it repeats its very words. */
+export function mayBeOne(a: Payment, b: Payment, near: readonly CardDraft[]): boolean {
+  if (a.draft.isCancel !== b.draft.isCancel) return false
+  const isSoon = timeBetween(a, b) <= SLOW_ALERT
+  // A wallet says the same of every like payment; an issuer that states no time may well be repeating.
+  const isRepeat = (first: CardDraft, second: CardDraft): boolean =>
+    haveSameText(first, second) && (isSoon || (a.date === b.date && !factsOf(first).isWallet))
+  const isRetold = (first: CardDraft, second: CardDraft): boolean =>
+    haveSameSender(first, second) && !haveSameText(first, second)
+  return (
+    (isSoon || someTwo(a, b, isRepeat)) && !someTwo(a, b, isRetold) && !areProvablyTwo(a, b, near)
+  )
+}

@@ -1,0 +1,134 @@
+import { dateOf } from '@payday/calendar'
+import { areDifferentCards } from '@payday/card-alerts'
+import type { Ledger } from '../core'
+import { nameLikeness } from '../merchants'
+import type { Transaction } from '../records'
+import { namesOf } from '../transactions'
+import { minuteOf } from './alert-facts'
+import { haveAlikeNames } from './copies'
+import { currencyOf, hundredthsOf } from './foreign'
+import { cancelsWhole, cardOfRow, purchasesUpTo, type Cancel, type Purchase } from './purchases'
+
+/** By this much an exchange rate can move between a purchase and its cancel. */
+const RATE_DRIFT = 1.05
+const MAX_CHOICES = 20
+
+/** From the best fit to the worst. `over` passes what is left, or has nothing in won to compare. */
+const SIZES = ['whole', 'over', 'part'] as const
+
+/** The evidence that a cancel is of one purchase. */
+export interface Fit {
+  purchase: Purchase
+  size: (typeof SIZES)[number]
+  /** Undefined where the two do not both state it. */
+  isOnStatedDate: boolean | undefined
+  isOwnCard: boolean | undefined
+  name: 'exact' | 'alike' | undefined
+  /** In minutes. Below zero for a purchase that was made after the cancel. */
+  age: number
+}
+
+function sizeOf(cancel: Cancel, purchase: Purchase): Fit['size'] | undefined {
+  if (cancelsWhole(cancel, purchase)) return 'whole'
+  if (purchase.refunded === Infinity) return undefined
+  if (cancel.amount === 0 || purchase.amount === 0) {
+    if (cancel.foreignAmount === undefined) return purchase.amount === 0 ? 'over' : 'part'
+    const isOtherCurrency = currencyOf(cancel.foreignAmount) !== currencyOf(purchase.foreignAmount)
+    if (isOtherCurrency) return purchase.foreignAmount ? undefined : 'over'
+    return hundredthsOf(cancel.foreignAmount) <= hundredthsOf(purchase.foreignAmount)
+      ? 'part'
+      : undefined
+  }
+  if (purchase.refunded >= purchase.amount) return undefined
+  const room = Math.max(purchase.amount, purchase.alertAmount ?? 0) - purchase.refunded
+  if (cancel.amount <= room) return 'part'
+  return cancel.amount <= room * RATE_DRIFT ? 'over' : undefined
+}
+
+function nameFitOf({ names }: Cancel, purchase: Purchase): Fit['name'] {
+  const likenesses = names.flatMap((a) => purchase.names.map((b) => nameLikeness(a, b)))
+  if (likenesses.includes('same')) return 'exact'
+  return likenesses.some(Boolean) ? 'alike' : undefined
+}
+
+export function fitOf(cancel: Cancel, purchase: Purchase): Fit | undefined {
+  const size = sizeOf(cancel, purchase)
+  const isOtherCard = areDifferentCards(cancel.card, purchase.card)
+  const areCardsKnown =
+    isOtherCard || (cancel.card.issuer !== null && purchase.card.issuer !== null)
+  return (
+    size && {
+      purchase,
+      size,
+      isOnStatedDate: cancel.purchaseDate
+        ? cancel.purchaseDate === dateOf(purchase.paidAt)
+        : undefined,
+      isOwnCard: areCardsKnown ? !isOtherCard : undefined,
+      name: nameFitOf(cancel, purchase),
+      age: minuteOf(Date.parse(cancel.paidAt)) - minuteOf(Date.parse(purchase.paidAt)),
+    }
+  )
+}
+
+const strengthOf = (isSo: boolean | undefined): number =>
+  isSo === undefined ? 1 : 2 * Number(isSo)
+
+/** The date that the cancel states, then its own card, an exact name, and the whole amount. */
+export function byEvidence(a: Fit, b: Fit): number {
+  return (
+    Number(b.name !== undefined) - Number(a.name !== undefined) ||
+    strengthOf(b.isOnStatedDate) - strengthOf(a.isOnStatedDate) ||
+    strengthOf(b.isOwnCard) - strengthOf(a.isOwnCard) ||
+    Number(b.name === 'exact') - Number(a.name === 'exact') ||
+    SIZES.indexOf(a.size) - SIZES.indexOf(b.size)
+  )
+}
+
+function fitsAmong(cancel: Cancel, purchases: readonly Purchase[]): Fit[] {
+  return purchases
+    .flatMap((purchase) => fitOf(cancel, purchase) ?? [])
+    .sort((a, b) => byEvidence(a, b) || a.age - b.age)
+}
+
+/** The purchases that have the cancel's merchant, its amount or its date, likeliest first. */
+export function fitsFor(ledger: Ledger, cancel: Cancel): Fit[] {
+  const purchases = purchasesUpTo(ledger, dateOf(cancel.paidAt), (figures, names) => {
+    const largest = Math.max(figures.amount, figures.alertAmount ?? 0)
+    if (largest > 0 && largest * RATE_DRIFT < cancel.amount) return false
+    const isItsSize = largest > 0 ? largest <= cancel.amount : cancel.foreignAmount !== undefined
+    return isItsSize || cancel.purchaseDate !== undefined || haveAlikeNames(cancel.names, names())
+  })
+  return fitsAmong(cancel, purchases)
+}
+
+/** What the user can match a cancel to instead: any earlier purchase that is large enough. */
+export function purchaseChoices(ledger: Ledger, cancel: Cancel): Purchase[] {
+  return fitsAmong(
+    cancel,
+    purchasesUpTo(ledger, dateOf(cancel.paidAt), () => true),
+  )
+    .filter(({ age }) => age >= 0)
+    .slice(0, MAX_CHOICES)
+    .map(({ purchase }) => purchase)
+}
+
+/** The same for a refund, or a cancel that became income, which is in the ledger already. */
+export function purchasesForRefund(ledger: Ledger, refund: Transaction): Transaction[] {
+  const cancel: Cancel = {
+    amount: refund.amount,
+    foreignAmount: refund.foreignAmount,
+    names: namesOf(refund),
+    card: cardOfRow(refund),
+    paidAt: refund.cancelledAt ?? refund.occurredAt,
+    purchaseDate: undefined,
+    isPartial: false,
+  }
+  return purchaseChoices(withoutRow(ledger, refund), cancel).flatMap(({ row, amount, refunded }) =>
+    row && amount - refunded >= refund.amount ? row : [],
+  )
+}
+
+/** The ledger as if this refund had not been entered. */
+export function withoutRow(ledger: Ledger, row: Transaction): Ledger {
+  return { ...ledger, transactions: ledger.transactions.put([{ ...row, deleted: true }]) }
+}
