@@ -36,7 +36,7 @@ export function RememberedPage(): ReactNode {
       ) : (
         <>
           <Text tone="muted">Forget an answer to be asked again at the next alert.</Text>
-          <Card className="p-2">
+          <Card variant="rows">
             {lines.map(({ name, detail, forget }) => (
               <ListRow
                 key={`${name} ${detail}`}
