@@ -5,6 +5,7 @@ import { ScrollView, useWindowDimensions, View } from 'react-native'
 import { ledgerStore, saveForm } from '@/entities/ledger'
 import { RestoreButton } from '@/features/backup'
 import { HolidayOffer, PaydayFields } from '@/features/payday-form'
+import { SheetImportButton } from '@/features/sheets'
 import { SaveButton } from '@/shared/forms'
 import { Screen, Text } from '@/shared/ui'
 
@@ -42,6 +43,7 @@ export function FirstRunPage(): ReactNode {
           <Text variant="small" tone="muted">
             There is no account. Your ledger stays on this device.
           </Text>
+          <SheetImportButton variant="plain" firstLedger={() => newLedger(form.getValues())} />
         </View>
       </Screen>
     </FormProvider>
