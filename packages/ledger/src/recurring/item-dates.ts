@@ -19,7 +19,7 @@ function byDueDate(a: ItemDate, b: ItemDate): number {
 }
 
 /** Every item's dates that are due in the range, in order. */
-export function itemDatesIn(ledger: Schedules, range: DateRange, _today?: LocalDate): ItemDate[] {
+export function itemDatesIn(ledger: Schedules, range: DateRange): ItemDate[] {
   return ledger.recurring
     .pick(isLive)
     .flatMap((item) => datesOf(ledger, item, range))
@@ -27,11 +27,7 @@ export function itemDatesIn(ledger: Schedules, range: DateRange, _today?: LocalD
 }
 
 /** Undefined once its item is gone, off, or no longer falls in that month or week. */
-export function findItemDate(
-  ledger: Schedules,
-  id: string,
-  _today?: LocalDate,
-): ItemDate | undefined {
+export function findItemDate(ledger: Schedules, id: string): ItemDate | undefined {
   const named = readOccurrenceId(id)
   const item = named && ledger.recurring.get(named.itemId)
   return named && item && !item.deleted ? dateFor(ledger, item, named.cycle) : undefined

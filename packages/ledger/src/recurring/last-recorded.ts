@@ -1,4 +1,3 @@
-import type { Moment } from '@payday/calendar'
 import type { Changes, Ledger, Rows } from '../core'
 import type { Recurring } from '../records'
 import { answersTo } from './answers'
@@ -22,7 +21,7 @@ function followed(ledger: Ledger, item: Recurring): Recurring[] {
  * Brings `lastRecordedFor` in line after `changes`. It is neither stamped nor queued: each phone
  * works it out, so recording an item never outranks a partner's edit of it.
  */
-export function followRecordings(ledger: Ledger, changes: Changes, _now?: Moment): Ledger {
+export function followRecordings(ledger: Ledger, changes: Changes): Ledger {
   const touched = new Set([changes, changes.verbatim ?? {}].flatMap(itemsTouchedBy))
   const items = [...touched]
     .flatMap((id) => ledger.recurring.get(id) ?? [])

@@ -38,7 +38,6 @@ const totalOf = (dates: ItemDate[]): number => dates.reduce((sum, { amount }) =>
 export function fixedCostsOf(
   ledger: Schedules & Pick<Ledger, 'categories'>,
   { period, entries }: PeriodReport,
-  _today?: LocalDate,
 ): FixedCosts {
   const open = itemDatesIn(ledger, period).filter(
     (date) => isOpen(date) && date.item.type === 'expense',

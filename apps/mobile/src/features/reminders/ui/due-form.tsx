@@ -8,12 +8,16 @@ import { useToday } from '@/shared/clock'
 import { SaveButton, SheetGuard, WonControl } from '@/shared/forms'
 import { Button, Notice } from '@/shared/ui'
 import { useDueForm, type DueValues } from '../model/use-due-form'
+import { LikePayments } from './like-payments'
 
 export function DueForm({ date }: { date: ItemDate }): ReactNode {
   const { id, due, status } = date
   const today = useToday()
   const move = paydayMoveBy(useLedger(), date, today)
-  const { form, answer, record } = useDueForm(date)
+  const { form, ...answers } = useDueForm(date)
+  const { answer, record } = answers
+  const isAsking = answers.likePayments.length > 0
+  const lastVariant = move || isAsking ? 'plain' : 'tonal'
   const isEarly = due > today
 
   return (
@@ -21,7 +25,7 @@ export function DueForm({ date }: { date: ItemDate }): ReactNode {
       {move && (
         <Notice
           testID="period-moves"
-          title="This starts the new pay period today"
+          title={`${isAsking ? 'Recording another' : 'This'} starts the new pay period today`}
           message={`It would have started on ${weekdayDateLabel(move.from, today)}. Later paydays stay as they are.`}
         />
       )}
@@ -32,11 +36,15 @@ export function DueForm({ date }: { date: ItemDate }): ReactNode {
         testID="due-amount"
       />
       <View className="gap-2">
-        <SaveButton
-          label={isEarly ? `Record ${dateLabel(due, today)} early` : 'Record now'}
-          testID="record-now"
-          onPress={() => record()}
-        />
+        {isAsking ? (
+          <LikePayments date={date} {...answers} />
+        ) : (
+          <SaveButton
+            label={isEarly ? `Record ${dateLabel(due, today)} early` : 'Record now'}
+            testID="record-now"
+            onPress={() => record()}
+          />
+        )}
         {move && (
           <Button
             label="Record, and leave the period alone"
@@ -48,14 +56,14 @@ export function DueForm({ date }: { date: ItemDate }): ReactNode {
         {status === 'open' ? (
           <Button
             label={isEarly ? `Skip ${dateLabel(due, today)}` : 'Skip'}
-            variant={move ? 'plain' : 'tonal'}
+            variant={lastVariant}
             testID="skip"
             onPress={() => answer(skipOccurrence(id), 'skipped')}
           />
         ) : (
           <Button
             label="Put it back"
-            variant={move ? 'plain' : 'tonal'}
+            variant={lastVariant}
             testID="unskip"
             onPress={() => answer(unskipOccurrence(id), 'put back')}
           />

@@ -1,9 +1,10 @@
 import { payPeriodOf, rangeLabel } from '@payday/calendar'
-import { fixedCostsOf, paydayRuleOf, reportOf } from '@payday/ledger'
+import { fixedCostsOf, paydayRuleOf } from '@payday/ledger'
 import { won } from '@payday/won'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { useLedger } from '@/entities/ledger'
+import { sharedReportOf } from '@/features/period'
 import { useToday } from '@/shared/clock'
 import { useColors } from '@/shared/theme'
 import { Card, FigureLine, Meter, Text } from '@/shared/ui'
@@ -13,7 +14,7 @@ export function FixedCostsCard(): ReactNode {
   const today = useToday()
   const { primary } = useColors()
   const period = payPeriodOf(today, paydayRuleOf(ledger.settings))
-  const { paid, toCome, saved, toSave } = fixedCostsOf(ledger, reportOf(ledger, period))
+  const { paid, toCome, saved, toSave } = fixedCostsOf(ledger, sharedReportOf(ledger, period))
 
   return (
     <Card>
