@@ -5,17 +5,20 @@ import {
   editCategory,
   inputOf,
   isLive,
+  isPendingDraft,
+  meaningOf,
+  receiveAlerts,
+  registerDraft,
   markSettled,
   newTransaction,
   recordOccurrence,
-  refundAgainst,
   refundPurchase,
   Refusal,
   saveCategory,
   saveItem,
   skipOccurrence,
 } from '@payday/ledger'
-import { itemFields, seededRandom, seoul, starterId } from '@payday/ledger/testing'
+import { itemFields, kbAlert, seededRandom, seoul, starterId } from '@payday/ledger/testing'
 import fc from 'fast-check'
 import { expect, it } from 'vitest'
 import { isLockout, SharingFailure } from './protocol'
@@ -42,6 +45,7 @@ class Payment {
 
   constructor(n, occurrenceId) {
     Object.assign(this, { name: `payment-${n}`, amount: 90_000 + n * 1000, occurrenceId })
+    this.shop = ['무신사', '이케아', '교보문고'][n % 3]
     this.categoryId = CATEGORIES[n % CATEGORIES.length]
   }
 
@@ -58,8 +62,8 @@ class Payment {
 /** Three phones with skewed clocks, a bad network, failing disks and a server that gets restored. */
 class Household {
   payments = [
-    ...['01', '02', '03'].map((month, n) => new Payment(n, `rent:2027-${month}`)),
-    ...[3, 4, 5, 6].map((n) => new Payment(n)),
+    ...['01', '02'].map((month, n) => new Payment(n, `rent:2027-${month}`)),
+    ...[2, 3, 4].map((n) => new Payment(n)),
   ]
   server = Object.assign(new MemoryServer(), { pageSize: 7 })
   /** Calls on their way, which arrive or get lost in any order. */
@@ -133,14 +137,13 @@ class Household {
   }
 
   async confirm(phone, payment, command, amount) {
-    const before = phone.ledger.transactions
     let isNew = false
     const undo = await phone.run((ledger, context) => {
-      const changes = command(ledger, context)
-      isNew = payment.rowsIn(ledger).length === 0 && changes.transactions?.length > 0
+      const changes = payment.rowsIn(ledger).length === 0 ? command(ledger, context) : {}
+      isNew = changes.transactions?.length > 0
       return changes
     })
-    if (!isNew || phone.ledger.transactions === before) return
+    if (!isNew) return
     payment.confirmed.push(amount)
     this.undos.set(phone, async () => {
       await phone.run(undo)
@@ -169,37 +172,49 @@ class Household {
   acts(phone, payment) {
     const { name, amount, occurrenceId, categoryId } = payment
     const amend = (fields) => (row) => amendTransaction(row, { ...inputOf(row), ...fields })
-    const alert = (ledger, context) => {
-      const fields = { type: 'expense', amount, categoryId: starterId('Food'), alertKeys: [name] }
-      const bill = occurrenceId && {
-        occurrenceId,
-        recurringId: 'rent',
-        categoryId: starterId('Housing'),
-      }
-      const row = newTransaction({ ...fields, ...bill, occurredAt: seoul('03-20') }, context)
-      return payment.rowsIn(ledger).length > 0 ? {} : { transactions: [row] }
+    const slip = { amount, merchant: payment.shop, when: `03-2${name.at(-1)} 12:41` }
+    const receive = (fields) => phone.run(receiveAlerts([kbAlert({ ...slip, ...fields })]))
+    const register = (isCancel) => (ledger, context) => {
+      const draft = ledger.cardDrafts
+        .pick(isPendingDraft)
+        .find((other) => other.merchant === payment.shop && other.isCancel === isCancel)
+      const isReady = draft && !meaningOf(ledger, draft).question
+      return isReady ? registerDraft(draft.id)(ledger, context) : {}
     }
-    const cancel = (row) => (ledger, context) => {
-      const alertKeys = [`${name}-cancel`]
-      const fields = { type: 'income', amount: 30_000, alertKeys }
-      return { transactions: [refundAgainst(ledger, newTransaction(fields, context), row.id)] }
+    const billAlert = (ledger, context) => {
+      const bill = { occurrenceId, recurringId: 'rent', categoryId: starterId('Housing') }
+      const row = newTransaction({ type: 'expense', amount, alertKeys: [name], ...bill }, context)
+      return { transactions: [row] }
     }
+    const alerts = [
+      async () => {
+        await receive()
+        await this.confirm(phone, payment, register(false), amount)
+      },
+      async () => {
+        if (payment.rowsIn(phone.ledger).length === 0) return
+        await receive({ amount: 30_000, when: slip.when.replace('12:', '18:'), isCancel: true })
+        let refund
+        await this.onRow(phone, payment, (row) => (ledger, context) => {
+          const changes = register(true)(ledger, context)
+          refund = changes.transactions?.find(({ refundOf }) => refundOf === row.id)
+          return refund ? changes : {}
+        })
+        if (refund) payment.refunds.set('cancel', 30_000)
+      },
+    ]
     const bills = [
       () => this.confirm(phone, payment, recordOccurrence(occurrenceId), RENT),
       () => this.confirm(phone, payment, recordOccurrence(occurrenceId, amount), amount),
+      () => this.confirm(phone, payment, billAlert, amount),
       () => phone.run(skipOccurrence(occurrenceId)),
     ]
     return [
-      ...(occurrenceId ? bills : []),
-      () => this.confirm(phone, payment, alert, amount),
-      () => this.confirm(phone, payment, alert, amount),
+      ...(occurrenceId ? bills : [...alerts, ...alerts]),
       async () => {
         const undo = this.undos.get(phone)
         this.undos.delete(phone)
         await undo?.()
-      },
-      async () => {
-        if (await this.onRow(phone, payment, cancel)) payment.refunds.set('cancel', 30_000)
       },
       async () => {
         const refund = { id: `refund-${this.random(1e9)}`, amount: 1 + this.random(50_000) }
@@ -235,9 +250,10 @@ class Household {
 
   async step(phone) {
     const roll = this.random(100)
-    if (roll < 45) await this.any(this.acts(phone, this.any(this.payments)))().catch(expected)
-    else if (roll < 63) this.meanwhile(this.sync(phone))
-    else if (roll < 89) this.held.splice(this.random(this.held.length || 1), 1)[0]?.()
+    const isOut = !phone.ledger.settings.sharedLedgerId || this.lockedOut.has(phone)
+    if (roll < 50) await this.any(this.acts(phone, this.any(this.payments)))().catch(expected)
+    else if (roll < 68) this.meanwhile(isOut ? this.move(phone) : this.sync(phone))
+    else if (roll < 92) this.held.splice(this.random(this.held.length || 1), 1)[0]?.()
     else if (roll < 94) this.meanwhile(this.move(phone))
     else if (roll < 96) this.copies.push(this.server.backUp())
     else if (roll < 98) this.any(this.copies)()

@@ -132,6 +132,7 @@ describe('two ledgers that meet', () => {
     const [ana, ben] = await household()
     expect(await meet(ana, ben)).toMatchObject({
       sent: { transactions: 2, recurring: 1, budgets: 0, categories: 0 },
+      received: { transactions: 2, recurring: 1, budgets: 0, categories: 0 },
       mergedCategories: ['Baby'],
       questions: [
         { name: 'Rent', answer: true },

@@ -93,7 +93,7 @@ export function planJoin(mine: Ledger, arrival: Arrival, answers: JoinAnswers = 
   )
   return {
     sent: countsOnlyIn(ledger, theirs),
-    received: countsOnlyIn(theirs, mine),
+    received: countsOnlyIn(theirs, ledger),
     mergedCategories: merged,
     partedCategories: parted,
     questions,

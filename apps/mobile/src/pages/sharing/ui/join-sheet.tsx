@@ -49,8 +49,8 @@ export function JoinSheet({
             figure={`send ${withCommas(String(sent[name]))} · get ${withCommas(String(received[name]))}`}
           />
         ))}
-        <Note lead="Categories that you both have become one" names={plan.mergedCategories} />
-        <Note lead="Kept beside the ones that they call otherwise" names={plan.partedCategories} />
+        <Note lead="Merged with their category of the same name" names={plan.mergedCategories} />
+        <Note lead="Yours stay, beside their renamed ones" names={plan.partedCategories} />
       </View>
       {plan.questions.map((question) => (
         <JoinQuestionRow
