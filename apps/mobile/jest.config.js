@@ -12,6 +12,7 @@ const UNCOMPILED = [
   '@payday',
   'emoji-regex',
   'p-limit',
+  'saxen',
   'yocto-queue',
 ]
 

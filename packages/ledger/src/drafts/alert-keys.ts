@@ -1,5 +1,5 @@
 import { dateOf } from '@payday/calendar'
-import { str as checksum } from 'crc-32'
+import CRC32 from 'crc-32'
 import type { Ledger } from '../core'
 import { MAX_ALERT_KEYS, type CardDraft } from '../records'
 import { factsOf } from './alert-facts'
@@ -25,7 +25,7 @@ export function alertKeysOf(ledger: Ledger, payment: Payment): string[] {
       .filter((other) => other.rawText === alert.rawText && dateOf(paidAt(other)) === date)
       .filter((other) => factsOf(other).posted < factsOf(first).posted)
       .map(({ id, duplicateOf }) => duplicateOf ?? id)
-    return `${date}:${(checksum(alert.rawText) >>> 0).toString(36)}:${new Set(earlier).size}`
+    return `${date}:${(CRC32.str(alert.rawText) >>> 0).toString(36)}:${new Set(earlier).size}`
   })
   return [...new Set(keys)].slice(0, MAX_ALERT_KEYS)
 }
