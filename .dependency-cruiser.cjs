@@ -1,6 +1,28 @@
 const APP = '^apps/mobile/src'
 const LAYERS = ['app', 'pages', 'widgets', 'features', 'entities', 'shared']
 const SLICED = '(pages|widgets|features|entities)'
+const LEDGER = '^packages/ledger/src'
+/** Each imports only those before it. */
+const LEDGER_FOLDERS = [
+  'records',
+  'core',
+  'categories',
+  'merchants',
+  'transactions',
+  'settings',
+  'reports',
+  'budgets',
+  'value-cards',
+  'settlement',
+  'recurring',
+  'stats',
+  'drafts',
+  'audit',
+  'upgrade',
+  'backup',
+  'commit',
+  'testing',
+]
 const TEST = '\\.test\\.tsx?$'
 
 const forbid = (name, from, to) => ({ name, severity: 'error', from, to })
@@ -27,6 +49,13 @@ module.exports = {
         path: `${APP}/(?!app/)[^/]+/[^/]+/`,
         pathNot: [`${APP}/$1/`, `${APP}/[^/]+/[^/]+/(index|testing)\\.ts$`],
       },
+    ),
+    ...LEDGER_FOLDERS.map((folder, n) =>
+      forbid(
+        'ledger-imports-go-one-way',
+        { path: `${LEDGER}/${folder}/`, pathNot: TEST },
+        { path: `${LEDGER}/`, pathNot: `${LEDGER}/(${LEDGER_FOLDERS.slice(0, n + 1).join('|')})/` },
+      ),
     ),
     forbid('packages-stay-below-apps', { path: '^packages/' }, { path: '^apps/' }),
     forbid(

@@ -12,6 +12,7 @@ const BREACHES = {
   'imports-go-down': [app('shared/ui/up.ts'), '@/features/period'],
   'no-sibling-slices': [app('features/sync/index.ts'), '@/features/period'],
   'enter-slices-by-index': [app('pages/home/index.ts'), '@/features/period/model/inner'],
+  'ledger-imports-go-one-way': ['packages/ledger/src/recurring/index.ts', '../drafts'],
   'packages-stay-below-apps': ['packages/b/src/index.ts', `../../../${app('features/period')}`],
   'packages-have-no-react': ['packages/c/src/index.ts', 'react'],
   'packages-have-no-io': ['packages/d/src/index.ts', 'node:fs'],
@@ -21,6 +22,8 @@ const BREACHES = {
 
 const ALLOWED = [
   ['packages/a/src/second.ts', './first'],
+  ['packages/ledger/src/drafts/index.ts', '../core'],
+  ['packages/ledger/src/core/index.ts', 'zod'],
   [app('features/period/index.ts'), './model/inner'],
   [app('features/period/model/inner.ts'), 'react'],
   [app('pages/stats/index.ts'), '@/features/period'],

@@ -3,14 +3,14 @@ import type { Transaction } from '@payday/ledger'
 
 export type RowKind = 'expense' | 'income' | 'refund' | 'topUp'
 
-export interface Place {
+interface Place {
   line: number
   /** Set when several of a workbook's tabs were read. */
   tab?: string
 }
 
 /** What only this app's own export says of a row. */
-export interface OwnFields {
+interface OwnFields {
   id: string
   refundOf: string
   valueCard: string
