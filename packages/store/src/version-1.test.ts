@@ -46,6 +46,14 @@ it('opens a store that version 1 wrote, and goes on writing to it', async () => 
     expense: 59_000 + 17_000 + 10_000 + 1450,
   })
   expect(waitingDates(ledger, '2027-04-03')).toEqual([])
+  expect(['bought', 'id-5'].map((id) => ledger.transactions.get(id))).toMatchObject([
+    { merchant: 'Cafe Bloom', card: '하나카드', alertAmount: 89_000 },
+    { merchant: 'Cafe Bloom', card: '하나카드', refundOf: 'bought' },
+  ])
+  expect(ledger.cardDrafts.get('alert-1')).toMatchObject({
+    transactionId: 'bought',
+    duplicateIds: ['alert-2'],
+  })
   expect(cardBalance(ledger, ledger.valueCards.get('transit'))).toBe(28_550)
   expect([overallBudget(ledger, PERIOD).amount, membershipOf(ledger).cursor]).toEqual([700_000, 12])
 })

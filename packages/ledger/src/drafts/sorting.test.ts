@@ -11,7 +11,7 @@ import {
   TestInbox,
   walletAlert,
 } from '../testing'
-import { cardBalance, saveValueCard } from '../value-cards'
+import { cardBalance, cardHistory, saveValueCard } from '../value-cards'
 import {
   fileDraft,
   needsSorting,
@@ -36,7 +36,7 @@ function withCard(name, kind) {
   const home = new TestInbox()
   const card = { id: 'card', name, kind, openingBalance: 0, archived: false }
   home.run(saveValueCard(card))
-  return { home, balance: () => cardBalance(home.ledger, card, '2027-12-31') }
+  return { home, card, balance: () => cardBalance(home.ledger, card, '2027-12-31') }
 }
 
 describe('Register', () => {
@@ -155,13 +155,18 @@ describe('categories', () => {
 
 describe('what the user makes of a merchant', () => {
   test('a top-up is remembered, can be cancelled, and can be made spending again', () => {
-    const { home, balance } = withCard('스타벅스 카드', 'storeCard')
+    const { home, card, balance } = withCard('스타벅스 카드', 'storeCard')
     const first = home.receive(paid(50_000, '스타벅스카드충전', '01'))
     home.run(treatDraft(first, offered(home, first)[0]))
     home.register(paid(30_000, '스타벅스카드충전', '02'))
     expect([balance(), home.totals()]).toEqual([80_000, [0, 0]])
     home.register(paid(30_000, '스타벅스카드충전', '03', { isCancel: true }))
     expect([balance(), home.totals()]).toEqual([50_000, [0, 0]])
+    expect(cardHistory(home.ledger, card).map(({ kind, change }) => [kind, change])).toEqual([
+      ['cancelledTopUp', -30_000],
+      ['topUp', 30_000],
+      ['topUp', 50_000],
+    ])
 
     home.run(fileDraft(home.receive(paid(10_000, '스타벅스카드충전', '04')), CAFE))
     home.register(paid(20_000, '스타벅스카드충전', '05'))

@@ -1,6 +1,7 @@
 import type { LocalDate } from '@payday/calendar'
 import { categoriesInOrder } from '../categories'
 import { applyChanges, type Changes, type Ledger } from '../core'
+import { draftsInOrder } from '../drafts'
 import { SCHEMA_VERSION } from '../records'
 import { itemsInOrder } from '../recurring'
 import { uncategorizedInOrder } from './uncategorized-in-order'
@@ -8,7 +9,12 @@ import { uncategorizedInOrder } from './uncategorized-in-order'
 /** What must change for the ledger to keep one of today's rules. Run again, it changes nothing. */
 type Step = (ledger: Ledger, today: LocalDate) => Changes
 
-const STEPS: readonly Step[] = [uncategorizedInOrder, categoriesInOrder, itemsInOrder]
+const STEPS: readonly Step[] = [
+  uncategorizedInOrder,
+  categoriesInOrder,
+  itemsInOrder,
+  draftsInOrder,
+]
 
 /**
  * Brings an earlier version's store, or any backup, to today's format, so that no other code has

@@ -6,10 +6,14 @@ import { refundedAmount } from '../transactions'
 
 type WithTransactions = Pick<Ledger, 'transactions'>
 
+/** A purchase takes its whole amount, split or not. */
+const SIGNS = { topUp: 1, cancelledTopUp: -1, use: -1, refund: 1 }
+
 /** One line of a card's history. */
 export interface CardMovement {
   transaction: Transaction
-  /** Negative for a use. */
+  kind: keyof typeof SIGNS
+  /** Negative for a use and for a cancelled top-up. */
   change: number
   /** What the card held afterwards. */
   balance: number
@@ -19,9 +23,13 @@ function movesACard({ valueCardId, type, refundOf, deleted }: Transaction): bool
   return valueCardId !== null && !deleted && (type !== 'income' || refundOf !== undefined)
 }
 
-/** A purchase takes its whole amount, split or not. A top-up and a refund add theirs. */
-function changeOf({ type, amount }: Transaction): number {
-  return type === 'expense' ? -amount : amount
+function kindOf({ transactions }: WithTransactions, row: Transaction): CardMovement['kind'] {
+  if (row.type !== 'income') return row.type === 'expense' ? 'use' : 'topUp'
+  return transactions.get(row.refundOf ?? '')?.type === 'cardTopUp' ? 'cancelledTopUp' : 'refund'
+}
+
+function changeOf(ledger: WithTransactions, row: Transaction): number {
+  return SIGNS[kindOf(ledger, row)] * row.amount
 }
 
 function rowsOn({ transactions }: WithTransactions, { id }: ValueCard): Transaction[] {
@@ -32,7 +40,7 @@ function rowsOn({ transactions }: WithTransactions, { id }: ValueCard): Transact
 export function cardBalance(ledger: WithTransactions, card: ValueCard, date?: LocalDate): number {
   return rowsOn(ledger, card)
     .filter(({ occurredAt }) => date === undefined || dateOf(occurredAt) <= date)
-    .reduce((balance, row) => balance + changeOf(row), card.openingBalance)
+    .reduce((balance, row) => balance + changeOf(ledger, row), card.openingBalance)
 }
 
 /** Newest first. */
@@ -40,9 +48,9 @@ export function cardHistory(ledger: WithTransactions, card: ValueCard): CardMove
   let balance = card.openingBalance
   return rowsOn(ledger, card)
     .map((transaction) => {
-      const change = changeOf(transaction)
+      const change = changeOf(ledger, transaction)
       balance += change
-      return { transaction, change, balance }
+      return { transaction, kind: kindOf(ledger, transaction), change, balance }
     })
     .reverse()
 }
@@ -65,12 +73,12 @@ export function outlookOfUse(
   const later = others.filter(({ occurredAt }) => occurredAt > use.occurredAt)
   const earlier = others.slice(0, others.length - later.length)
   let running = card.openingBalance - use.amount + refundedAmount(ledger, use.id)
-  for (const row of earlier) running += changeOf(row)
+  for (const row of earlier) running += changeOf(ledger, row)
 
   let balance = running
   let lowest = { amount: -running, date: dateOf(use.occurredAt) }
   later.forEach((row, n) => {
-    running += changeOf(row)
+    running += changeOf(ledger, row)
     if (dateOf(row.occurredAt) <= today) balance = running
     // A purchase and its refunds share one moment, and count as one step.
     if (-running > lowest.amount && later[n + 1]?.occurredAt !== row.occurredAt)

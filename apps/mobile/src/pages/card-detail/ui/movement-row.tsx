@@ -7,22 +7,26 @@ import { CategoryBadge, editTransaction, useLedger } from '@/entities/ledger'
 import { useToday } from '@/shared/clock'
 import { IconBadge, ListRow, Text } from '@/shared/ui'
 
-/** The only income that moves a card is a refund. */
-const MOVEMENT_LABELS = { cardTopUp: 'Top-up', expense: 'Use', income: 'Refund' }
+const MOVEMENT_LABELS: Record<CardMovement['kind'], string> = {
+  topUp: 'Top-up',
+  cancelledTopUp: 'Top-up cancelled',
+  use: 'Use',
+  refund: 'Refund',
+}
 
 export function MovementRow({ movement }: { movement: CardMovement }): ReactNode {
-  const { transaction, change, balance } = movement
-  const { id, type, categoryId, occurredAt } = transaction
+  const { transaction, kind, change, balance } = movement
+  const { id, categoryId, occurredAt } = transaction
   const name = transaction.memo || transaction.merchant
   const today = useToday()
   const date = nearbyDateLabel(dateOf(occurredAt), today)
   const category = categoryOf(useLedger(), categoryId)
   return (
     <ListRow
-      title={name || MOVEMENT_LABELS[type]}
-      detail={name && type !== 'expense' ? `${date} · ${MOVEMENT_LABELS[type]}` : date}
+      title={name || MOVEMENT_LABELS[kind]}
+      detail={name && kind !== 'use' ? `${date} · ${MOVEMENT_LABELS[kind]}` : date}
       leading={
-        type === 'cardTopUp' ? (
+        kind === 'topUp' || kind === 'cancelledTopUp' ? (
           <IconBadge icon="card-outline" />
         ) : (
           <CategoryBadge category={category} />
