@@ -5,9 +5,11 @@ import { useCapture } from '@/features/capture'
 import { DueSheetHost } from '@/features/reminders'
 import { SyncRunner } from '@/features/sync'
 
+const OF_HISTORY = ['id', 'draftId', 'missedId']
+
 /** Home and a new entry do not wait for the history. The other tabs do, in the tabs' own layout. */
 function isEarly({ name, params = {} }: { name: string; params?: object }): boolean {
-  return name === '(tabs)' || (name === 'entry' && !('id' in params || 'draftId' in params))
+  return name === '(tabs)' || (name === 'entry' && !OF_HISTORY.some((key) => key in params))
 }
 
 /** Everything that needs a ledger, and the work that goes on beside the screens. */

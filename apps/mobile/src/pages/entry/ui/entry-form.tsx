@@ -33,20 +33,13 @@ export type SaveEntry = (command: Command) => Promise<boolean>
 interface EntryFormProps {
   start: EntryStart
   isStored: boolean
-  commandFor?: (input: TransactionInput) => Command
   /** Gets what passed the form's checks. The form stays open until `save` is called, now or later. */
-  onSubmit?: (input: TransactionInput, save: SaveEntry) => unknown
+  onSubmit: (input: TransactionInput, save: SaveEntry) => unknown
   /** Stands above the fields, inside the form's context. */
   children?: ReactNode
 }
 
-export function EntryForm({
-  start,
-  isStored,
-  commandFor,
-  onSubmit,
-  children,
-}: EntryFormProps): ReactNode {
+export function EntryForm({ start, isStored, onSubmit, children }: EntryFormProps): ReactNode {
   const [isDone, setIsDone] = useState(false)
   const { settings } = useLedger()
   const hasHistory = useHasHistory()
@@ -62,10 +55,7 @@ export function EntryForm({
     return isSaved
   }
 
-  const handleSave = form.handleSubmit((entry) => {
-    const input = inputFrom(entry, start)
-    return commandFor ? save(commandFor(input)) : onSubmit?.(input, save)
-  })
+  const handleSave = form.handleSubmit((entry) => onSubmit(inputFrom(entry, start), save))
   const handleDelete = async (): Promise<void> => setIsDone(await removeTransaction(start.id))
 
   return (

@@ -1,5 +1,5 @@
 import { dateOf, nearbyDateLabel, timeOf } from '@payday/calendar'
-import { categoryOf, UNCATEGORIZED, type Transaction } from '@payday/ledger'
+import { categoryOf, purchasesForRefund, UNCATEGORIZED, type Transaction } from '@payday/ledger'
 import { won } from '@payday/won'
 import { useState, type ComponentProps, type ReactNode } from 'react'
 import { useController, useFormContext } from 'react-hook-form'
@@ -8,8 +8,6 @@ import { CategoryBadge, rowTitle, useLedger } from '@/entities/ledger'
 import { useToday } from '@/shared/clock'
 import { Button, Card, Field, ListRow, Sheet, Text } from '@/shared/ui'
 import type { EntryValues } from '../model/entry-form'
-
-const MOST_OFFERED = 20
 
 type PurchaseRowProps = { purchase: Transaction } & Partial<ComponentProps<typeof ListRow>>
 
@@ -34,11 +32,7 @@ interface PurchaseSheetProps {
 }
 
 function PurchaseSheet({ refund, onChoose, onClose }: PurchaseSheetProps): ReactNode {
-  const purchases = useLedger()
-    .transactions.all()
-    .filter((row) => row.type === 'expense' && !row.deleted && row.amount >= refund.amount)
-    .reverse()
-    .slice(0, MOST_OFFERED)
+  const purchases = purchasesForRefund(useLedger(), refund)
   return (
     <Sheet title="Which purchase?" onClose={onClose}>
       <Button

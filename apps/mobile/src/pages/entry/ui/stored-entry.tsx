@@ -4,6 +4,7 @@ import { View } from 'react-native'
 import { useLedger } from '@/entities/ledger'
 import { EmptyState, Screen, Text, TopBar } from '@/shared/ui'
 import { EntryForm } from './entry-form'
+import { RowAlerts } from './row-alerts'
 
 function rowAsShown(ledger: Ledger, id: string): Transaction | undefined {
   const row = ledger.transactions.get(id)
@@ -47,6 +48,7 @@ export function StoredEntry({ id }: { id: string }): ReactNode {
       onSubmit={(input, save) => save(amendTransaction(opened, input))}
     >
       <Origin row={opened} />
+      <RowAlerts row={opened} />
     </EntryForm>
   )
 }

@@ -8,6 +8,7 @@ import { BackupSection } from './backup-section'
 import { CardAlertsRow } from './card-alerts-row'
 import { CategoriesRow } from './categories-row'
 import { DeleteAllButton } from './delete-all-button'
+import { RememberedRow } from './remembered-row'
 import { SharingRow } from './sharing-row'
 import { SheetsSection } from './sheets-section'
 
@@ -29,6 +30,7 @@ export function SettingsPage(): ReactNode {
         />
         <CategoriesRow />
         <CardAlertsRow />
+        <RememberedRow />
         <SharingRow />
       </Card>
       <Section title="Theme">
