@@ -2,7 +2,7 @@ import { COLLECTIONS, reachOfPage, type Collection, type Ledger, type Table } fr
 
 export const SETTINGS_DOCUMENT = 'settings'
 
-export interface Document {
+interface Document {
   rows: readonly unknown[]
   reach: string
 }

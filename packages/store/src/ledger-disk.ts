@@ -92,15 +92,18 @@ export class LedgerDisk {
     return true
   }
 
-  /** Stores what a commit changed, all or nothing, and says so before the safety copy follows. */
-  async save(before: Ledger, after: Ledger, onStored: () => void): Promise<void> {
+  /**
+   * Stores what a commit changed, all or nothing, and hands over the stored ledger before the safety
+   * copy follows. If nothing changed, that is `before` itself, so that no screen redraws.
+   */
+  async save(before: Ledger, after: Ledger, onStored: (stored: Ledger) => void): Promise<void> {
     const { index, damaged: withGaps } = this.shelves
     const revision = revise(this.shelves, changedDocuments(before, after), this.ports.now())
-    if (revision.changed.size === 0) return onStored()
+    if (revision.changed.size === 0) return onStored(before)
     // Once it is written again a document shows no gap, so the index remembers it.
     const closed = [...withGaps].filter((name) => revision.changed.has(name))
     revision.index.lost = [...index.lost, ...closed]
-    await this.write(this.shelves, revision, onStored)
+    await this.write(this.shelves, revision, () => onStored(after))
   }
 
   /** Stores a whole ledger, or none, over whatever is there. */

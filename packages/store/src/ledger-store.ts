@@ -74,8 +74,8 @@ export class LedgerStore {
         const { ledger, undo } = await this.disk.shelves.fulfil(() =>
           runCommand(before, command, context),
         )
-        await this.disk.save(before, ledger, () => {
-          this.show(ledger)
+        await this.disk.save(before, ledger, (stored) => {
+          this.show(stored)
           resolve(undo)
         })
       }).catch(reject)
