@@ -10,7 +10,8 @@ const LINK =
   /(?:https?:\/\/|www\.[a-z\d.-]{1,40}\/|\b[a-z][a-z\d.]{0,24}\.(?:me|ly|kr|im)\/)\S{1,200}/g
 /** A wallet quotes what was bought. */
 const PRODUCT = /['‘"“][^'’"”\n]{1,60}['’"”](?! ?에)/g
-const WALLET_HEADER = new RegExp(`\\[${WALLET}\\]`, 'i')
+/** Like `[PAYCO]`, or `[PAYCO 식권]` for one of its services. */
+const WALLET_HEADER = new RegExp(`\\[${WALLET}(?: [가-힣]{1,6})?\\]`, 'i')
 /** Like the first word of `자동이체(관리비)`. */
 const WORD_BEFORE_BRACKET = /(?<![^\s\]\uE000])[가-힣]{2,8}(?=\((?![주유]\)))/g
 const COLON = '(?: ?[:\\])] ?| |(?=\\n))'
@@ -25,6 +26,8 @@ const PLACE_PARTICLE = new RegExp(
   `(?:에서의?(?=\\s?(?:\\uE000|${STATUS}|\\S{0,8}(?:카드|페이|머니|로 )|정상|$))|에(?= \\uE000))`,
   'g',
 )
+/** A card's product name has spaces, as in `iD ON 카드로 폴바셋에서`. */
+const MEANS_BEFORE_PLACE = /(?:[가-힣A-Za-z\d.]{1,12} ){1,4}카드로(?= [^\n\uE000]{1,40}에서)/g
 /** Like `(신용)`, or the `with` before a card. */
 const ASIDES =
   /\((?:신용|체크|금액|법인|가족|본인|해외|국내|할부|(?:부분|승인|결제|매출)?취소|승인|결제)\)|(?<= )(?:on|with|using|via)(?= (?:your )?\uE000)/g
@@ -41,12 +44,16 @@ export function takeMarkup(sheet: Sheet): void {
   sheet.takeAll('merchant-label', MERCHANT_LABELS)
   sheet.takeAll('merchant-label', LINE_LABEL)
   sheet.takeAll('other-label', OTHER_LABELS)
+  sheet.takeAll('stock', MEANS_BEFORE_PLACE)
   sheet.takeAll('place-particle', PLACE_PARTICLE)
   sheet.takeAll('stock', ASIDES)
   if (ABROAD.test(sheet.text)) sheet.takeAll('stock', COUNTRY)
   const headers = sheet
     .find(BRACKETS)
-    .filter(([text]) => isStock(text) || isIssuerName(text) || /\uE000/.test(text))
+    .filter(
+      ([text]) =>
+        isStock(text) || isIssuerName(text) || WALLET_HEADER.test(text) || /\uE000/.test(text),
+    )
   sheet.take('stock', headers.map(spanOf))
   const events = sheet.find(WORD_BEFORE_BRACKET).filter(([word]) => isEvent(word) && isStock(word))
   sheet.take('stock', events.map(spanOf))
