@@ -37,7 +37,7 @@ const config: ExpoConfig = {
   name: 'Payday Ledger',
   slug: 'payday-ledger',
   scheme: 'payday-ledger',
-  version: '1.0.0',
+  version: '2.0.0',
   orientation: 'portrait',
   userInterfaceStyle: 'automatic',
   icon: './assets/icon.png',
