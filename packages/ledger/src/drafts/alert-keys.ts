@@ -12,6 +12,10 @@ function isDistinctive(alert: CardDraft): boolean {
   return statesTime(alert) || alert.runningTotal !== undefined || !factsOf(alert).isWallet
 }
 
+export function alertKeyOf(alert: CardDraft, earlier: number): string {
+  return `${dateOf(paidAt(alert))}:${(CRC32.str(alert.rawText) >>> 0).toString(36)}:${earlier}`
+}
+
 /**
  * What another phone that got the same alerts calls this payment. A key holds a checksum of the
  * text, never the text, and counts the day's earlier payments that read just the same.
@@ -25,7 +29,7 @@ export function alertKeysOf(ledger: Ledger, payment: Payment): string[] {
       .filter((other) => other.rawText === alert.rawText && dateOf(paidAt(other)) === date)
       .filter((other) => factsOf(other).posted < factsOf(first).posted)
       .map(({ id, duplicateOf }) => duplicateOf ?? id)
-    return `${date}:${(CRC32.str(alert.rawText) >>> 0).toString(36)}:${new Set(earlier).size}`
+    return alertKeyOf(alert, new Set(earlier).size)
   })
   return [...new Set(keys)].slice(0, MAX_ALERT_KEYS)
 }

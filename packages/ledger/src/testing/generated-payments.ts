@@ -1,5 +1,6 @@
 import { monthOf, type Moment } from '@payday/calendar'
 import { withCommas } from '@payday/won'
+import { alertKeyOf } from '../drafts/alert-keys'
 import type { CardDraft, Transaction } from '../records'
 import { newTransaction } from '../transactions'
 import { generatedMerchant } from './generated-merchants'
@@ -69,24 +70,37 @@ export class GeneratedPayments {
     ]
     const alert = { amount, merchant, postedAt, status: 'registered', isCancel } as const
     const id = this.newId()
-    const rawText = lines.join('\n')
-    this.cardDrafts.push({
-      id,
-      sourcePackage: app,
-      rawText,
-      cardLabel: card,
-      ...alert,
-      runningTotal,
-    })
-    this.transactions.push({ ...row, draftId: id, merchant, card })
-    if (this.random(10) < 4) return
-    this.cardDrafts.push({
+    const copy: CardDraft = {
       id: this.newId(),
       sourcePackage: WALLET,
       rawText: `₩${withCommas(String(amount))} 결제 ${isCancel ? '취소' : '완료'}\n${merchant}`,
       cardLabel: '',
       ...alert,
+      status: 'dismissed',
       duplicateOf: id,
+    }
+    const copies = this.random(10) < 4 ? [] : [copy]
+    const draft: CardDraft = {
+      id,
+      sourcePackage: app,
+      rawText: lines.join('\n'),
+      cardLabel: card,
+      ...alert,
+      occurredAt: `${postedAt.slice(0, 16)}:00${postedAt.slice(19)}`,
+      isLumpSum: true,
+      runningTotal,
+      totalKind: 'owed',
+      transactionId: row.id,
+      ...(copies.length > 0 && { duplicateIds: [copy.id] }),
+    }
+    this.cardDrafts.push(draft, ...copies)
+    this.transactions.push({
+      ...row,
+      draftId: id,
+      merchant,
+      card,
+      alertAmount: amount,
+      alertKeys: [alertKeyOf(draft, 0)],
     })
   }
 }
