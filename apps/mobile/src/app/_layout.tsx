@@ -6,9 +6,11 @@ import { openLedger, useLedgerState } from '@/entities/ledger'
 import { keepReminders } from '@/features/reminders'
 import { StartFailurePage } from '@/pages/start-failure'
 import { followTimeZone } from '@/shared/clock'
+import { obeyPagePolicy } from '@/shared/page-policy'
 import { ThemeRoot, useAppFonts } from '@/shared/theme'
 import { SnackbarHost } from '@/shared/ui'
 
+obeyPagePolicy()
 void SplashScreen.preventAutoHideAsync()
 
 /** The one gate: no screen is drawn until the ledger has been read, or is known not to exist. */
