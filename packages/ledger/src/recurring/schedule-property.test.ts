@@ -27,19 +27,29 @@ const anyTerms = {
   endDate: fc.option(fc.nat(300).map((days) => plusDays('2027-01-01', days))),
 }
 
+const ACTS = {
+  record: recordOccurrence,
+  skip: skipOccurrence,
+  unskip: unskipOccurrence,
+  'record ahead': recordOccurrence,
+  'skip ahead': skipOccurrence,
+  nothing: undefined,
+}
+
 const storyOf = (terms) =>
   fc.array(
     fc.record({
       days: fc.integer({ min: 1, max: 25 }),
       edit: fc.record(terms, { requiredKeys: [] }),
       holidays: fc.option(fc.boolean(), { freq: 2 }),
-      act: fc.constantFrom('record', 'skip', 'unskip', 'record ahead', 'skip ahead', 'nothing'),
+      act: fc.constantFrom(...Object.keys(ACTS)),
     }),
     { maxLength: 12, size: 'max' },
   )
 
 const today = (home) => dateOf(home.now)
 const wait = (home, days) => home.on(plusDays(today(home), days).slice(5))
+const like = (date) => expect.objectContaining(date)
 const brief = ({ id, due, amount }) => ({ id, due, amount })
 
 function change(home, { edit, holidays }) {
@@ -56,9 +66,7 @@ function answer(home, { act }) {
       record: home.open,
       skip: home.open,
     }[act] ?? comingDates(home.ledger, home.item, today(home), 1)
-  const commandFor =
-    act === 'unskip' ? unskipOccurrence : act.startsWith('skip') ? skipOccurrence : recordOccurrence
-  if (date) home.run(commandFor(date.id))
+  if (date) home.run(ACTS[act](date.id))
 }
 
 it('keeps every date that has waited as it was, and never adds one in the past', () => {
@@ -80,15 +88,12 @@ it('keeps every date that has waited as it was, and never adds one in the past',
           wait(home, 1)
         }
         const waited = home.open.map(({ id, due }) => ({ id, due }))
+        const dueToday = waited.filter(({ due }) => due === today(home))
         change(home, step)
-        if (home.item.active)
-          expect(home.open).toEqual(
-            expect.arrayContaining(waited.map((date) => expect.objectContaining(date))),
-          )
+        const [shown, hiddenToday] = home.item.active ? [waited, []] : [[], dueToday]
+        expect(home.open).toEqual(expect.arrayContaining(shown.map(like)))
         // A pause hides what is due today as well, and gives it back with the rest.
-        else
-          for (const date of waited.filter(({ due }) => due === today(home)))
-            fellDue.set(date.id, expect.objectContaining(date))
+        for (const date of hiddenToday) fellDue.set(date.id, like(date))
         answer(home, step)
       }
 

@@ -41,7 +41,11 @@ test('any text finds itself, signs included', () => {
     fc.integer({ min: 0xac00, max: 0xd7a3 }).map((code) => String.fromCharCode(code)),
     fc.constant('🍚'),
   )
-  fc.assert(fc.property(fc.string({ unit: letters }), (text) => searchPattern(text).test(text)))
+  fc.assert(
+    fc.property(fc.string({ unit: letters }), (text) => {
+      expect(text).toMatch(searchPattern(text))
+    }),
+  )
 })
 
 test('search looks in memo, merchant and card, and takes an amount, in every period', () => {

@@ -1,4 +1,5 @@
 import { starterId } from '@payday/ledger/testing'
+import { within } from '@testing-library/react-native'
 import { act, launch, press, screen, seoul, settle, TestLedger, type } from '@test/app'
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils'
 
@@ -97,7 +98,9 @@ test("a card's statement for a calendar month is what it was charged, and steps 
   await press('filter-dates')
   await press(screen.getByRole('radio', { name: 'March 2027' }))
   expect(total()).toHaveTextContent(/2 transactions · 신한카드 1234 ₩45,000 charged/)
-  expect(rows()[1]).toHaveTextContent(/신한카드 1234.*₩40,000$/)
+  // Recycled rows are placed by their offset, so the tree is not in the list's order.
+  const split = rows().find((row) => within(row).queryByText(/1234/))
+  expect(split).toHaveTextContent(/신한카드 1234.*₩40,000$/)
   await press('period-next')
   expect(total()).toHaveTextContent(/₩1,000 charged/)
 })
