@@ -1,5 +1,5 @@
 export * from './answer-commands'
-export { itemsInOrder } from './items-in-order'
+export { isGuessAt, itemsInOrder } from './items-in-order'
 export { followRecordings } from './last-recorded'
 export { amountsOf } from './terms'
 export * from './item-commands'

@@ -58,6 +58,15 @@ function restamped(item: Recurring): Recurring {
   return { ...item, updatedAt }
 }
 
+/**
+ * Whether `mine` is only an upgrade's guess at the past that `other` states. Version 1 drops that
+ * past from an item that it pulls from an upgraded phone.
+ */
+export function isGuessAt(mine: Recurring, other: Recurring): boolean {
+  const guess = restamped({ ...mine, updatedAt: other.updatedAt })
+  return other.earlier !== undefined && guess.updatedAt === mine.updatedAt
+}
+
 /** Version 1's items and their rows, and another program's, in today's form. Store them verbatim. */
 export function itemsInOrder(ledger: Ledger, today: LocalDate): Rows {
   const isShared = membershipOf(ledger) !== undefined

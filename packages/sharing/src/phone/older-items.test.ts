@@ -3,6 +3,7 @@ import {
   isLive,
   itemsInOrder,
   recordOccurrence,
+  saveItem,
   skippedDates,
   waitingDates,
 } from '@payday/ledger'
@@ -11,6 +12,7 @@ import { expect, it } from 'vitest'
 import { MemoryServer } from '../testing/memory-server'
 import { expenseChange } from '../testing/sample-changes'
 import { sharingCouple, syncAll } from '../testing/test-phone'
+import { readAgain } from './take-changes'
 
 const STAMP = { updatedAt: '2027-01-05T03:00:00.000Z', authorId: null, deleted: false }
 const RENT = { ...itemFields(), lastRecordedFor: null, ...STAMP }
@@ -68,4 +70,17 @@ it('agrees on how far back another program’s item asks', async () => {
   await syncAll(ben, ana)
   expect(ana.sharedRows()).toEqual(ben.sharedRows())
   expect(dues(waitingDates(ben.ledger, '2027-05-20'))).toEqual(['03-10', '04-12', '05-10'])
+})
+
+it('keeps an item’s past when a phone that pulled it under version 1 upgrades', async () => {
+  const [ana, ben] = await sharingCouple(new MemoryServer())
+  await ana.at('01-05').run(saveItem(itemFields()))
+  await syncAll(ana, ben)
+  const whole = ana.ledger.recurring.get('rent')
+  await ben.at('05-20').run(() => ({ verbatim: { recurring: [{ ...whole, earlier: undefined }] } }))
+  await ben.run((stored) => ({ verbatim: itemsInOrder(stored, '2027-05-20') }))
+  await ben.run(readAgain)
+  await syncAll(ben, ana)
+  expect([ana, ben].map(({ ledger }) => ledger.recurring.get('rent'))).toEqual([whole, whole])
+  expect(dues(waitingDates(ben.ledger, '2027-05-20'))).toHaveLength(5)
 })

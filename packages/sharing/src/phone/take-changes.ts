@@ -1,6 +1,7 @@
 import { dateOf, type LocalDate } from '@payday/calendar'
 import {
   applyChanges,
+  isGuessAt,
   isPrivate,
   itemsInOrder,
   membershipOf,
@@ -35,14 +36,22 @@ export const readAgain: Command = (ledger, { newId }) => {
   }
 }
 
+function replacesGuess({ recurring }: Ledger, change: Change): boolean {
+  if (change.kind !== 'recurring') return false
+  const mine = recurring.get(change.record.id)
+  return mine !== undefined && isGuessAt(mine, change.record)
+}
+
 /** The versions that beat this phone's, and the queued changes that the server no longer needs. */
 function takenFrom(ledger: Ledger, changes: readonly Change[]): Changes {
   const taken: { [C in SharedCollection]?: SharedRecord[] } = {}
   const settled: string[] = []
-  for (const { kind, record } of changes) {
+  for (const change of changes) {
+    const { kind, record } = change
     const collection = COLLECTION_OF[kind]
     const mine = ledger[collection].get(record.id)
-    const lead = !mine || isPrivate(mine) ? 1 : compareVersions(record, mine)
+    const lead =
+      !mine || isPrivate(mine) || replacesGuess(ledger, change) ? 1 : compareVersions(record, mine)
     if (lead < 0) continue
     if (lead > 0 || record.authorId !== mine?.authorId) (taken[collection] ??= []).push(record)
     const key = keyOfEntry(entryFor(collection, record))
