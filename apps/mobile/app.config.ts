@@ -43,6 +43,7 @@ const config: ExpoConfig = {
   icon: './assets/icon.png',
   android: {
     package: 'app.paydayledger',
+    versionCode: 2,
     adaptiveIcon: {
       backgroundColor: INDIGO,
       foregroundImage: './assets/icon-layer.png',
