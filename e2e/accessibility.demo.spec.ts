@@ -13,6 +13,8 @@ const TOUR = [
   ['/stats', 'pie-legend-row', 'pie-open', 'top-merchant'],
   ['/cards', 'value-card', 'card-edit'],
   ['/inbox', 'draft-original'],
+  ['/inbox', 'dismiss-many'],
+  ['/inbox', 'draft-register', 'back', 'tab-transactions', 'entry-row', 'row-alerts'],
   ['/recurring', 'item-row'],
   ['/budgets', 'budget-row'],
   ['/settlement'],
@@ -20,6 +22,7 @@ const TOUR = [
   ['/settings/payday'],
   ['/settings/categories', 'category-add'],
   ['/settings/card-apps', 'add-card-app'],
+  ['/settings/remembered'],
   ['/settings/sharing', 'sharing-create'],
   ['/no-such-screen'],
 ]

@@ -97,8 +97,7 @@ test('two pay periods of a household add up on every screen, and again on a new 
       const payments = paidBefore(date)
       const alerts = [...payments, ...others].sort((a, b) => a.when.localeCompare(b.when))
       await receive(page, alerts, date)
-      await teach(page, payments, known)
-      await registerAll(page, payments)
+      await registerAll(page, await teach(page, payments, known))
       await oddOnesOut()
       await expect(shown(page, 'inbox-tally')).toHaveText('Nothing waiting')
     })
@@ -122,7 +121,7 @@ test('two pay periods of a household add up on every screen, and again on a new 
 
   await test.step('15 April: a dinner for six, Netflix by its alert, and a transit card', async () => {
     await evening('04-15', [DINNER, NETFLIX_ALERTS[0]], async () => {
-      await tap(page, 'draft-is-bill', 'This is Netflix')
+      await one(page, 'draft', '넷플릭스').getByTestId('answer-same').click()
       await tap(page, 'draft-edit', DINNER.merchant)
       await tap(page, 'category-chip', DINNER.category)
       await page.getByRole('switch', { name: 'Split with others' }).click()

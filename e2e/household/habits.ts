@@ -84,14 +84,19 @@ export async function receive(page, payments, evening) {
   await pickUpPhone(page, `${evening} 21:00`)
 }
 
-/** Gives each merchant that is not yet `known` its category, on its newest draft. */
+/** Files the newest draft of each merchant that is not yet `known`. Returns those that still wait. */
 export async function teach(page, payments, known) {
-  for (const { merchant, category } of payments.toReversed()) {
+  const filed = new Set()
+  for (const payment of payments.toReversed()) {
+    const { merchant, category } = payment
     if (known.has(merchant)) continue
+    filed.add(payment)
     known.add(merchant)
     const chip = one(page, 'draft', merchant).first().getByTestId('category-chip')
     await chip.filter({ hasText: category }).click()
+    await expect(shown(page, 'snackbar')).toContainText(`${won(payment.amount)} as ${category}`)
   }
+  return payments.filter((payment) => !filed.has(payment))
 }
 
 export async function registerAll(page, payments) {

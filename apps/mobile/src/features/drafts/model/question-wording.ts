@@ -26,7 +26,7 @@ export function questionWording(meaning: Meaning, doubt: DraftOutcome): Question
   const what = meaning.payment.draft.isCancel ? 'cancel' : 'payment'
   return {
     prompt: isChoice ? 'Is it one of these?' : `Is it the same ${what} as this?`,
-    same: `Same ${what}`,
-    separate: `Separate ${what}`,
+    same: 'Same',
+    separate: isChoice ? 'None of these' : 'Separate',
   }
 }

@@ -4,6 +4,7 @@ import { newId, useLedger } from '@/entities/ledger'
 import { currentMoment } from '@/shared/clock'
 import { EmptyState, Screen, TopBar } from '@/shared/ui'
 import { EntryForm } from './entry-form'
+import { Origin } from './origin'
 
 /** Add, prefilled with what an issuer's running total leaves unexplained. */
 export function MissedEntry({ missedId }: { missedId: string }): ReactNode {
@@ -24,6 +25,8 @@ export function MissedEntry({ missedId }: { missedId: string }): ReactNode {
       start={{ id, amount: missed.amount, occurredAt: missed.paidBy, card: missed.issuer }}
       isStored={false}
       onSubmit={(input, save) => save(addMissedPayment(missed, input))}
-    />
+    >
+      <Origin facts={[missed.issuer, 'No alert came for it']} />
+    </EntryForm>
   )
 }

@@ -14,7 +14,7 @@ function AlertsChip({ row }: { row: Transaction }): ReactNode {
       <Chip
         icon="document-text-outline"
         label={count > 1 ? `${count} alerts` : 'The alert'}
-        className="self-start"
+        className="self-center"
         testID="row-alerts"
         onPress={() => setIsOpen(true)}
       />

@@ -1,9 +1,9 @@
 import { amendTransaction, categoryOf, type Ledger, type Transaction } from '@payday/ledger'
 import { useState, type ReactNode } from 'react'
-import { View } from 'react-native'
 import { useLedger } from '@/entities/ledger'
-import { EmptyState, Screen, Text, TopBar } from '@/shared/ui'
+import { EmptyState, Screen, TopBar } from '@/shared/ui'
 import { EntryForm } from './entry-form'
+import { Origin } from './origin'
 import { RowAlerts } from './row-alerts'
 
 function rowAsShown(ledger: Ledger, id: string): Transaction | undefined {
@@ -16,19 +16,6 @@ function rowAsShown(ledger: Ledger, id: string): Transaction | undefined {
     // The remembered choice is for new purchases. This one counts whole until it is spread.
     isSpread: row.installments === undefined ? undefined : row.isSpread === true,
   }
-}
-
-/** Where and with what it was paid, as its alert or its file said. */
-function Origin({ row: { merchant, card, foreignAmount } }: { row: Transaction }): ReactNode {
-  const facts = [merchant, card, foreignAmount].filter(Boolean)
-  if (facts.length === 0) return null
-  return (
-    <View className="-mt-2">
-      <Text variant="small" tone="muted" className="text-center" testID="entry-origin">
-        {facts.join(' · ')}
-      </Text>
-    </View>
-  )
 }
 
 export function StoredEntry({ id }: { id: string }): ReactNode {
@@ -47,8 +34,9 @@ export function StoredEntry({ id }: { id: string }): ReactNode {
       isStored
       onSubmit={(input, save) => save(amendTransaction(opened, input))}
     >
-      <Origin row={opened} />
-      <RowAlerts row={opened} />
+      <Origin facts={[opened.merchant, opened.card, opened.foreignAmount]}>
+        <RowAlerts row={opened} />
+      </Origin>
     </EntryForm>
   )
 }

@@ -35,14 +35,17 @@ export function meaningLine(
   if (outcome.kind === 'income') return 'No purchase matched, so this will count as income.'
   const other = describeOutcome(ledger, outcome, today)
   if (!other) return undefined
-  const { title, figure, when, note } = other
-  if (outcome.kind === 'bill') return `Counts once, as ${title}, ${when}. ${note}.`
+  const { title, figure, when } = other
+  if (outcome.kind === 'bill') {
+    const standing = outcome.date.status === 'recorded' ? ', already recorded' : ''
+    return `Counts once, as ${title}, ${when}${standing}.`
+  }
   if (outcome.kind !== 'reversal')
     return `The same ${payment.draft.isCancel ? 'cancel' : 'payment'} as ${title}, ${when}.`
 
   const { purchase } = outcome
   if (!purchase.row && !isWaiting(purchase))
-    return `Cancels ${title}, ${when}, which is not in your ledger. Nothing changes.`
+    return `Its purchase (${when}) is not in your ledger. Nothing changes.`
   const part = cancelsWhole(payment, purchase) ? '' : 'part of '
   return `Cancels ${part}the ${figure} ${purchase.row ? 'purchase' : 'draft'}: ${title}, ${when}`
 }

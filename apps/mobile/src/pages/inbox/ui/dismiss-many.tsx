@@ -47,6 +47,7 @@ export function DismissMany(): ReactNode {
       <IconButton
         icon="trash-outline"
         label="Dismiss many"
+        tone="muted"
         testID="dismiss-many"
         onPress={() => setIsOpen(true)}
       />

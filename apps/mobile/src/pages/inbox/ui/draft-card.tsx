@@ -1,4 +1,10 @@
-import { dismissDrafts, meaningOf, needsSorting, type CardDraft } from '@payday/ledger'
+import {
+  dismissDrafts,
+  meaningOf,
+  needsSorting,
+  takesCategory,
+  type CardDraft,
+} from '@payday/ledger'
 import { useState, type ReactNode } from 'react'
 import { View } from 'react-native'
 import { useLedger } from '@/entities/ledger'
@@ -11,6 +17,7 @@ import { DraftQuestion } from './draft-question'
 import { DraftSummary } from './draft-summary'
 import { MeaningNote } from './meaning-note'
 import { RegisterButton } from './register-button'
+import { SpreadChoice } from './spread-choice'
 
 export function DraftCard({ draft }: { draft: CardDraft }): ReactNode {
   const ledger = useLedger()
@@ -28,8 +35,11 @@ export function DraftCard({ draft }: { draft: CardDraft }): ReactNode {
     <Card testID="draft" className="mx-4 my-1.5 gap-1 px-4 pt-2 pb-3">
       <DraftSummary meaning={meaning} />
       {isAsking ? <DraftQuestion meaning={meaning} /> : <MeaningNote meaning={meaning} />}
+      {canSort && payment.installments !== undefined && takesCategory(outcome) && (
+        <SpreadChoice months={payment.installments} />
+      )}
       {canSort && <DraftChips payment={payment} outcome={outcome} hasCategories={hasCategories} />}
-      <View className="-ml-2 flex-row flex-wrap items-center justify-end">
+      <View className="-ml-3 flex-row flex-wrap items-center justify-end">
         <View className="grow flex-row">
           <IconButton
             icon="document-text-outline"
@@ -48,14 +58,17 @@ export function DraftCard({ draft }: { draft: CardDraft }): ReactNode {
             />
           )}
         </View>
-        <Button
-          label="Dismiss"
-          variant="plain"
-          aria-label={`Dismiss ${titleOf(payment)}`}
-          testID="draft-dismiss"
-          onPress={() => resolve(dismissDrafts([draft.id]), 'Draft dismissed')}
-        />
-        {!isAsking && <RegisterButton meaning={meaning} />}
+        <View className="shrink flex-row flex-wrap justify-end gap-x-1">
+          <Button
+            label="Dismiss"
+            variant="plain"
+            className="px-2"
+            aria-label={`Dismiss ${titleOf(payment)}`}
+            testID="draft-dismiss"
+            onPress={() => resolve(dismissDrafts([draft.id]), 'Draft dismissed')}
+          />
+          {!isAsking && <RegisterButton meaning={meaning} />}
+        </View>
       </View>
       {areAlertsOpen && (
         <AlertsSheet

@@ -1,9 +1,7 @@
 import {
-  changeSettings,
   fileDraft,
   likelyCategories,
   otherTreatments,
-  takesCategory,
   treatDraft,
   valueCardIdOf,
   type DraftOutcome,
@@ -11,7 +9,7 @@ import {
 } from '@payday/ledger'
 import type { ReactNode } from 'react'
 import { ScrollView } from 'react-native'
-import { perform, useLedger } from '@/entities/ledger'
+import { useLedger } from '@/entities/ledger'
 import { figureOf, treatmentLabel } from '@/features/drafts'
 import { Chip } from '@/shared/ui'
 import { resolve } from '../model/resolve'
@@ -23,15 +21,13 @@ interface DraftChipsProps {
   hasCategories: boolean
 }
 
-/** What else the draft can be, likeliest first. Each chip but the instalments' finishes it. */
+/** What else the draft can be, likeliest first. Each chip finishes it. */
 export function DraftChips({ payment, outcome, hasCategories }: DraftChipsProps): ReactNode {
   const ledger = useLedger()
-  const { draft, installments, merchant } = payment
+  const { draft, merchant } = payment
   const treatments = otherTreatments(ledger, payment, outcome)
   const categories = hasCategories ? likelyCategories(ledger, merchant) : []
-  const canSpread = installments !== undefined && takesCategory(outcome)
-  const isSpread = ledger.settings.spreadsInstallments === true
-  if (treatments.length + categories.length === 0 && !canSpread) return null
+  if (treatments.length + categories.length === 0) return null
 
   return (
     <ScrollView
@@ -41,16 +37,6 @@ export function DraftChips({ payment, outcome, hasCategories }: DraftChipsProps)
       className="-mx-4 grow-0"
       contentContainerClassName="gap-2 px-4"
     >
-      {canSpread && (
-        <Chip
-          role="checkbox"
-          icon={isSpread ? 'checkbox' : 'square-outline'}
-          label={`Spread over ${installments} months`}
-          isSelected={isSpread}
-          testID="draft-spread"
-          onPress={() => perform(changeSettings({ spreadsInstallments: !isSpread }))}
-        />
-      )}
       {treatments.map((treatment) => (
         <Chip
           key={`${treatment.kind} ${valueCardIdOf(treatment)}`}

@@ -15,7 +15,7 @@ export function DraftQuestion({ meaning }: { meaning: Meaning }): ReactNode {
   const { payment, outcome, question, mayBeTransfer } = meaning
   const { id } = payment.draft
   return (
-    <View className="gap-2 pb-1">
+    <View className="gap-2">
       {question === 'same' ? (
         <SameQuestion
           meaning={meaning}
@@ -24,9 +24,14 @@ export function DraftQuestion({ meaning }: { meaning: Meaning }): ReactNode {
           }
         />
       ) : (
-        <Text variant="label">
-          Was it spending, or a transfer?{payment.merchant && ' You are asked once for each payee.'}
-        </Text>
+        <View>
+          <Text variant="label">Was it spending, or a transfer?</Text>
+          {payment.merchant !== '' && (
+            <Text variant="small" tone="muted">
+              You are asked once for each payee.
+            </Text>
+          )}
+        </View>
       )}
       {mayBeTransfer && (
         <View className="flex-row flex-wrap gap-2">

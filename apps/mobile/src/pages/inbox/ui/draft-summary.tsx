@@ -17,6 +17,7 @@ import { appNameOf, useCaptureState } from '@/features/capture'
 import { figureOf, titleOf, treatmentLabel } from '@/features/drafts'
 import { useToday } from '@/shared/clock'
 import { IconBadge, Text, Touchable } from '@/shared/ui'
+import { Facts } from './facts'
 
 export function editDraft({ draft }: Payment): void {
   router.navigate({ pathname: '/entry', params: { draftId: draft.id } })
@@ -39,7 +40,7 @@ export function DraftSummary({ meaning }: { meaning: Meaning }): ReactNode {
   const app = useCaptureState(({ installed }) => appNameOf(draft.sourcePackage, installed))
   const category = categoryShown(ledger, meaning)
   const isTreated = outcome.kind === 'new' && outcome.treatment.kind !== 'spending'
-  const label = draft.cardLabel || cardName(card)
+  const label = draft.cardLabel || (!payment.isDebit && cardName(card))
   const lines = [
     [
       draft.isCancel && 'Cancel',
@@ -50,7 +51,7 @@ export function DraftSummary({ meaning }: { meaning: Meaning }): ReactNode {
     [
       app,
       label !== app && label,
-      installments && `${installments} months`,
+      installments !== undefined && `${installments} months`,
       alerts.length > 1 && `${alerts.length} alerts`,
     ],
   ]
@@ -67,7 +68,7 @@ export function DraftSummary({ meaning }: { meaning: Meaning }): ReactNode {
       )}
       <View className="flex-1">
         <View className="flex-row flex-wrap items-baseline justify-between gap-x-3">
-          <Text bold numberOfLines={2} className="shrink">
+          <Text bold numberOfLines={2} className="max-w-full grow basis-rem-4">
             {titleOf(payment)}
           </Text>
           <Text variant="heading" tone={draft.isCancel ? 'positive' : 'ink'} testID="draft-amount">
@@ -75,9 +76,7 @@ export function DraftSummary({ meaning }: { meaning: Meaning }): ReactNode {
           </Text>
         </View>
         {lines.map((facts, n) => (
-          <Text key={n} variant="small" tone="muted" numberOfLines={2}>
-            {facts.filter(Boolean).join(' · ')}
-          </Text>
+          <Facts key={n} facts={facts} />
         ))}
       </View>
     </Touchable>

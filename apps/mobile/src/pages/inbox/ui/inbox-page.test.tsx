@@ -1,7 +1,7 @@
-import { kbAlert, putItem, walletAlert } from '@payday/ledger/testing'
+import { kbAlert, putItem, starterId, walletAlert } from '@payday/ledger/testing'
 import {
   act,
-  fireEvent,
+  doubleTap,
   launch,
   press,
   pressKeys,
@@ -71,9 +71,7 @@ test('acceptance 6: the same alert twice within a minute makes one draft', async
 
 test('a double tap registers once, and its Undo still works', async () => {
   await openInbox([kbAlert(coffee)])
-  const button = screen.getByTestId('draft-register')
-  fireEvent.press(button)
-  await press(button)
+  await doubleTap('draft-register')
   expect(recorded()).toHaveLength(1)
   await press(screen.getByText('Undo'))
   expect([recorded().length, drafts().length]).toEqual([0, 1])
@@ -88,19 +86,21 @@ test('Dismiss records nothing, and can be undone', async () => {
   expect([recorded().length, drafts().length]).toEqual([0, 1])
 })
 
-test('a chip teaches the merchant, and Register all leaves what needs a look', async () => {
+test('a chip registers and teaches the merchant, and Register all leaves what needs a look', async () => {
   await openInbox([
     kbAlert({ amount: 9000, merchant: '초록마트', when: '04-01 18:00' }),
+    kbAlert({ ...coffee, when: '04-02 08:10' }),
     kbAlert({ ...coffee, when: '04-02 09:10' }),
     kbAlert(coffee),
   ])
   expect(screen.queryByTestId('register-all')).toBeNull()
   await press(within(drafts()[0]).getByText(/ Cafe$/))
-  expect(inDraft(1, 'draft-edit')).toHaveTextContent(/Cafe · Yesterday/)
+  expect(recorded()).toMatchObject([{ merchant: '느린커피', categoryId: starterId('Cafe') }])
+  expect(inDraft(0, 'draft-edit')).toHaveTextContent(/Cafe · Yesterday/)
   expect(screen.getByTestId('inbox-tally')).toHaveTextContent('2 ready, ₩9,000 · 1 needs a look')
 
   await press('register-all')
-  expect(recorded().map(({ memo }) => memo)).toEqual(['느린커피', '느린커피'])
+  expect(recorded().map(({ memo }) => memo)).toEqual(['느린커피', '느린커피', '느린커피'])
   expect(drafts()).toHaveLength(1)
 })
 
@@ -112,11 +112,20 @@ test('the original text of both apps’ alerts is one tap away', async () => {
   expect(wallet).toHaveTextContent(/삼성 월렛.*₩4,500 결제 완료/)
 })
 
-test('a draft beside a typed transaction says that it may be a repeat', async () => {
+test.each([
+  ['answer-same', 1],
+  ['answer-separate', 2],
+])('a draft beside a typed row asks, and %s finishes it', async (answer, rows) => {
   const home = new TestLedger()
   home.add({ amount: 4500, memo: 'Latte', occurredAt: seoul('04-03 09:15') })
   await openInbox([kbAlert(coffee)], { home })
-  expect(screen.getByTestId('draft-repeat')).toHaveTextContent(/Latte, Today 09:15/)
+  expect(screen.getByTestId('other-row')).toHaveTextContent(/Latte.*Today 09:15/)
+  expect(screen.queryByTestId('draft-register')).toBeNull()
+
+  await press(answer)
+  expect([recorded().length, drafts().length]).toEqual([rows, 0])
+  await press(screen.getByText('Undo'))
+  expect([recorded().length, drafts().length]).toEqual([1, 1])
 })
 
 test('a foreign payment asks for its amount in the prefilled form', async () => {
@@ -158,10 +167,34 @@ test('one tap clears a purchase that is still a draft, and its cancel', async ()
 
 test('a purchase from a shop that an item is named after can be kept apart from it', async () => {
   const home = new TestLedger()
-  putItem(home, { name: '느린커피', amount: 5000, dayOfMonth: 3, weekendRule: 'none' })
+  putItem(home, { name: '느린커피', amount: 4500, dayOfMonth: 3, weekendRule: 'none' })
   await openInbox([kbAlert(coffee)], { home })
   expect(screen.getByTestId('draft-bill')).toHaveTextContent(/Counts once, as 느린커피/)
   await press('draft-not-bill')
   await press('draft-register')
   expect(recorded()).toMatchObject([{ amount: 4500, recurringId: null }])
+})
+
+test('an item’s merchant at another price asks, in the draft and again in its form', async () => {
+  const home = new TestLedger()
+  const item = { id: 'beans', name: '느린커피', amount: 5000, dayOfMonth: 3, weekendRule: 'none' }
+  putItem(home, item)
+  await openInbox([kbAlert(coffee)], { home })
+  expect(screen.getByTestId('other-row')).toHaveTextContent(/느린커피.*Recurring.*₩5,000/)
+
+  await press('draft-edit')
+  await press('save')
+  expect(recorded()).toEqual([])
+  await press('answer-same')
+  expect(recorded()).toMatchObject([{ amount: 4500, recurringId: 'beans' }])
+})
+
+test('Dismiss many can keep this period’s drafts, and can be undone', async () => {
+  await openInbox([kbAlert({ ...coffee, when: '03-20 09:10' }), kbAlert(coffee)])
+  await press('dismiss-many')
+  await press('dismiss-older')
+  expect(inDraft(0, 'draft-edit')).toHaveTextContent(/Today 09:10/)
+  expect(drafts()).toHaveLength(1)
+  await press(screen.getByText('Undo'))
+  expect(drafts()).toHaveLength(2)
 })

@@ -1,6 +1,7 @@
 import { pendingDrafts, readyDrafts } from '@payday/ledger'
 import { router } from 'expo-router'
 import { useDeferredValue, useMemo, type ReactNode } from 'react'
+import { View } from 'react-native'
 import { useLedger } from '@/entities/ledger'
 import { CaptureOnly, useInstalledApps } from '@/features/capture'
 import { IconButton, Screen, SnackbarDock, Text, TopBar } from '@/shared/ui'
@@ -22,7 +23,6 @@ function Inbox(): ReactNode {
       header={
         <TopBar title="Inbox">
           <RegisterAll ready={ready} />
-          {waiting > 1 && <DismissMany />}
           <IconButton
             icon="options-outline"
             label="Card apps"
@@ -34,9 +34,12 @@ function Inbox(): ReactNode {
     >
       <DraftList />
       <SnackbarDock>
-        <Text variant="small" tone="muted" testID="inbox-tally" className="text-center">
-          {tallyOf(waiting, ready)}
-        </Text>
+        <View className="-mr-2 flex-row items-center gap-2 pl-1">
+          <Text variant="small" tone="muted" testID="inbox-tally" className="flex-1">
+            {tallyOf(waiting, ready)}
+          </Text>
+          {waiting > 1 && <DismissMany />}
+        </View>
       </SnackbarDock>
     </Screen>
   )

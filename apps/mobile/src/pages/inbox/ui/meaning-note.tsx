@@ -18,11 +18,7 @@ export function MeaningNote({ meaning }: { meaning: Meaning }): ReactNode {
     return payment.foreignAmount === undefined ? (
       <Note icon="help-circle" message="No amount could be read." testID="draft-needs-amount" />
     ) : (
-      <Note
-        icon="globe-outline"
-        message="The alert gives no amount in won."
-        testID="draft-needs-amount"
-      />
+      <Note icon="globe-outline" message="It has no amount in won." testID="draft-needs-amount" />
     )
   }
   if (outcome.kind === 'bill') {

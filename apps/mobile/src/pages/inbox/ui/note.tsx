@@ -5,7 +5,7 @@ import { Icon, Text, type IconName } from '@/shared/ui'
 interface NoteProps {
   icon: IconName
   message: string
-  /** A button at its end. */
+  /** Buttons at its end. */
   children?: ReactNode
   testID: string
 }
@@ -23,7 +23,9 @@ export function Note({ icon, message, children, testID }: NoteProps): ReactNode 
           {message}
         </Text>
       </View>
-      {children}
+      {children ? (
+        <View className="max-w-full flex-row flex-wrap justify-end">{children}</View>
+      ) : null}
     </View>
   )
 }

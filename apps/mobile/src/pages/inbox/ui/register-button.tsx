@@ -28,7 +28,7 @@ export function RegisterButton({ meaning }: { meaning: Meaning }): ReactNode {
       <Button
         label="Enter amount"
         variant="tonal"
-        className="px-5"
+        className="px-4"
         testID="draft-enter-amount"
         onPress={() => editDraft(payment)}
       />
@@ -44,7 +44,7 @@ export function RegisterButton({ meaning }: { meaning: Meaning }): ReactNode {
     <Button
       label={label}
       aria-label={`${label} ${titleOf(payment)}`}
-      className="px-5"
+      className="px-4"
       testID="draft-register"
       onPress={handlePress}
     />
