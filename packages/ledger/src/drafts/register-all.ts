@@ -8,9 +8,12 @@ import { paymentOf } from './payment'
 import { record } from './record'
 import { needsSorting, sortingOf } from './sorting'
 
-/** The drafts that "Register all" takes: new payments that ask nothing, and whose category is known. */
-export function readyDrafts(ledger: Ledger): Meaning[] {
-  return pendingDrafts(ledger).flatMap((draft) => {
+/**
+ * The drafts that "Register all" takes: new payments that ask nothing, and whose category is known.
+ * `among` is a part of the ledger's waiting drafts, for a count that is made in turns.
+ */
+export function readyDrafts(ledger: Ledger, among = pendingDrafts(ledger)): Meaning[] {
+  return among.flatMap((draft) => {
     const payment = paymentOf(ledger, draft)
     const sorting = sortingOf(ledger, payment)
     const isPlain = !draft.isCancel && !draft.cancelIds && sorting.treatment.kind !== 'notSpending'

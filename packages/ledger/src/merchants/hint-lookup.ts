@@ -33,8 +33,13 @@ export function hintsOfChain(ledger: WithHints, merchant: string): MerchantHint[
   return new Set(cuts.map((hint) => chainKey(hint.merchant))).size === 1 ? cuts : []
 }
 
+const found = new WeakMap<object, Map<string, MerchantHint | undefined>>()
+
 /** What the ledger remembers of a merchant, under any branch, cut or spelling of its name. */
 export function hintFor(ledger: WithHints, merchant: string): MerchantHint | undefined {
-  const hints = hintsOfChain(ledger, merchant)
-  return hints.find((hint) => nameLikeness(hint.merchant, merchant) === 'same') ?? hints.at(-1)
+  const byName = remembered(found, ledger.merchantHints, () => new Map())
+  return remembered(byName, merchant, () => {
+    const hints = hintsOfChain(ledger, merchant)
+    return hints.find((hint) => nameLikeness(hint.merchant, merchant) === 'same') ?? hints.at(-1)
+  })
 }
