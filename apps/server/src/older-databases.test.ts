@@ -8,11 +8,13 @@ import { clientOf } from './testing/http-client'
 import { emptyDatabase, TestServer } from './testing/test-server'
 
 const APRIL = { start: '2027-03-25', end: '2027-04-22' }
-const FIXTURE = new URL('../../../packages/store/src/fixtures/store-v1.json', import.meta.url)
-const frozen = Object.entries(JSON.parse(readFileSync(FIXTURE, 'utf8')))
+const entriesOf = (path) =>
+  Object.entries(JSON.parse(readFileSync(new URL(path, import.meta.url), 'utf8')))
+const storeOf = (version) =>
+  entriesOf(`../../../packages/store/src/fixtures/store-v${version}.json`)
 
 /** What that phone had sent: everything but its budgets, which are still in its queue. */
-const sent = frozen.flatMap(([key, text]) => {
+const sent = storeOf(1).flatMap(([key, text]) => {
   const kind = KIND_OF[key.split('.')[0]]
   const rows = kind && kind !== 'budget' ? JSON.parse(text).rows : []
   return rows.map((row) => ({ kind, record: { ...row, authorId: row.authorId ?? 'me' } }))
@@ -37,12 +39,12 @@ async function versionOneDatabase() {
   return environment
 }
 
-async function versionOnePhone(server) {
+async function phoneOfVersion(version, server) {
   const vault = memoryVault()
-  await vault.write('ours', 'secret')
   const phone = new TestPhone({ client: () => clientOf(server.url, vault) }, 'old')
-  for (const [key, text] of frozen) phone.device.values.set(key, text)
+  for (const [key, text] of storeOf(version)) phone.device.values.set(key, text)
   await phone.restart()
+  await vault.write(phone.ledger.settings.sharedLedgerId, 'secret')
   return phone
 }
 
@@ -50,7 +52,7 @@ it.each(['upgraded', 'new'])(
   'goes on syncing what version 1 stored and queued, when the %s phone is first',
   async (first) => {
     const server = await TestServer.start(await versionOneDatabase())
-    const [old, fresh] = [await versionOnePhone(server), await TestPhone.setUp(server, 'fresh')]
+    const [old, fresh] = [await phoneOfVersion(1, server), await TestPhone.setUp(server, 'fresh')]
     const figuresOf = ({ ledger }) => ({
       expense: reportOf(ledger, APRIL).expense,
       budget: overallBudget(ledger, APRIL),
@@ -67,6 +69,26 @@ it.each(['upgraded', 'new'])(
     expect([old.ledger.outbox.all(), membershipOf(old.ledger).invite.code]).toEqual([[], 'K7M2QX'])
   },
 )
+
+// Servers hold tables like these. When it fails, add a migration; never edit the fixture.
+it('goes on syncing what version 2 stored and queued', async () => {
+  const environment = await emptyDatabase()
+  const db = await openDatabase(environment, '002-room-and-readings')
+  for (const [table, rows] of entriesOf('./fixtures/tables-v2.json'))
+    await db.insertInto(table).values(rows).execute()
+  await db.destroy()
+
+  const server = await TestServer.start(environment)
+  const [old, fresh] = [await phoneOfVersion(2, server), await TestPhone.setUp(server, 'fresh')]
+  const { invite, readingId } = membershipOf(old.ledger)
+  await fresh.join(invite.code)
+  await fresh.sync()
+  expect(reportOf(fresh.ledger, APRIL).expense).toBe(295_000)
+  await syncAll(old, fresh)
+  expect(reportOf(fresh.ledger, APRIL).expense).toBe(295_000 + 5500)
+  expect(fresh.sharedRows().filter(isLive)).toEqual(old.sharedRows().filter(isLive))
+  expect([old.ledger.outbox.all(), membershipOf(old.ledger).readingId]).toEqual([[], readingId])
+})
 
 it('is refilled after its tables are put back as they were', async () => {
   const server = await TestServer.start()
