@@ -2,6 +2,7 @@ import { dateOf, plusDays } from '@payday/calendar'
 import { isCheckCard } from '@payday/card-alerts'
 import type { Ledger } from '../core'
 import { cardOfRow, factsOf, type Payment } from '../drafts'
+import { isFromRunningTotal } from '../transactions'
 
 /** A total that rises by less is not worth a word. */
 export const SMALLEST_GAP = 1000
@@ -22,6 +23,8 @@ export interface Known {
   amount: number
   /** It was made with this issuer's card, and in the interval. Any other only may be in the total. */
   isSure: boolean
+  /** Its amount is the user's, and may have been rounded. */
+  isTyped: boolean
 }
 
 const instantOf = ({ timing }: Payment): number => factsOf(timing).paid
@@ -44,10 +47,11 @@ export function knownIn(
   const earliest = plusDays(from.date, -LATE_ENTRY_DAYS)
   const alerts = untotalled
     .filter((it) => !it.draft.isCancel && (it.card.issuer ?? issuer) === issuer && isOnCredit(it))
-    .filter(({ date }) => earliest <= date && date <= to.date)
+    .filter((it) => earliest <= it.date && instantOf(it) <= instantOf(to))
     .map((it) => ({
       id: it.draft.id,
       amount: it.amount,
+      isTyped: false,
       isSure: it.card.issuer === issuer && isInside(instantOf(it), interval),
     }))
 
@@ -60,12 +64,12 @@ export function knownIn(
     .filter((row) => !row.deleted && row.type !== 'income' && row.method !== 'cash')
     .filter((row) => !alerted.has(row.id) && (cardOfRow(row).issuer ?? issuer) === issuer)
     .filter((row) => row.recurringId !== null || dateOf(row.occurredAt) >= from.date)
-    .map((row) => ({
-      id: row.id,
-      amount: row.amount,
-      isSure:
-        row.card !== undefined && !row.merchant && isInside(Date.parse(row.occurredAt), interval),
-    }))
+    .flatMap((row): Known | [] => {
+      const { id, amount, occurredAt } = row
+      if (!isFromRunningTotal(row)) return { id, amount, isSure: false, isTyped: true }
+      const isSure = isInside(Date.parse(occurredAt), interval)
+      return dateOf(occurredAt) <= to.date ? { id, amount, isSure, isTyped: false } : []
+    })
   return [...alerts, ...rows]
 }
 
@@ -74,7 +78,7 @@ function addingUpTo(amount: number, known: readonly Known[], most: number): Know
   const slack = most === MOST_COMBINED ? SMALLEST_GAP : 1
   const single =
     known.find((it) => it.amount === amount) ??
-    known.find((it) => Math.abs(amount - it.amount) < slack)
+    known.find((it) => it.isTyped && Math.abs(amount - it.amount) < slack)
   if (single) return [single]
   for (const [n, first] of most > 1 ? known.entries() : []) {
     const rest =

@@ -1,7 +1,8 @@
 import { dateOf, plusDays, type DateRange, type Moment } from '@payday/calendar'
 import { remembered, type Ledger } from '../core'
-import { byPayment, factsOf, MINUTE, paymentOf, standsForPayment, type Payment } from '../drafts'
+import { factsOf, MINUTE, paymentOf, standsForPayment, type Payment } from '../drafts'
 import { explain, isInside, knownIn, SMALLEST_GAP, type Interval } from './explain'
+import { inOrder, owedAfter, owedBefore } from './readings'
 
 const AUDITED_DAYS = 60
 /** An issuer's totals are trusted once they have added up this often. */
@@ -9,8 +10,6 @@ const MATCHES_NEEDED = 3
 /** The missing alert may only be late. */
 const PATIENCE = 60 * MINUTE
 export const IGNORES_TO_SILENCE = 2
-/** Alerts of one minute come in any order, and two members' totals can alternate on one phone. */
-const NEIGHBOURS = 20
 
 /** What an issuer's running total has gained beyond the payments that were seen. */
 export interface MissedPayment {
@@ -21,15 +20,6 @@ export interface MissedPayment {
   dates: DateRange
   /** The latest that it can have been paid. */
   paidBy: Moment
-}
-
-function owedAfter({ alerts }: Payment): number | undefined {
-  return alerts.find(({ totalKind }) => totalKind === 'owed')?.runningTotal
-}
-
-/** What was owed just before it, if its own total is to be believed. */
-function owedBefore(reading: Payment): number {
-  return (owedAfter(reading) ?? 0) + (reading.draft.isCancel ? reading.amount : -reading.amount)
 }
 
 /** A payment with no sure won amount can account for any rise. */
@@ -44,15 +34,16 @@ function isClouded(interval: Interval, unpriced: readonly Payment[]): boolean {
 function gapsOf(
   ledger: Ledger,
   issuer: string,
-  readings: Payment[],
+  readings: readonly Payment[],
   all: readonly Payment[],
 ): Gap[] {
-  readings.sort((a, b) => byPayment(a.timing, b.timing))
   const totals = readings.map(owedAfter)
   const untotalled = all.filter((payment) => owedAfter(payment) === undefined)
   const unpriced = all.filter(({ alertAmount, foreignAmount }) => !alertAmount || foreignAmount)
   const taken = new Set<string>()
   const gaps: Gap[] = []
+  // The totals that no later one has gone on from. Two members' totals can alternate on one phone.
+  const ends = new Set(totals.slice(0, 1))
   let matches = 0
 
   for (const [n, to] of readings.entries()) {
@@ -63,7 +54,9 @@ function gapsOf(
     const interval = { issuer, from, to }
     // A cancel's total may not have fallen yet.
     const isAsItWas = to.draft.isCancel && totals[n] === totals[n - 1]
-    if (rise === 0 || totals.slice(Math.max(0, n - NEIGHBOURS), n + NEIGHBOURS).includes(before)) {
+    const addsUp = ends.delete(before)
+    ends.add(totals[n])
+    if (addsUp) {
       matches += 1
     } else if (rise >= SMALLEST_GAP && !isAsItWas && !isClouded(interval, unpriced)) {
       const known = knownIn(ledger, interval, untotalled).filter(({ id }) => !taken.has(id))
@@ -104,7 +97,7 @@ export function missedPayments(ledger: Ledger, now: Moment): MissedPayment[] {
     !draft.isGapIgnored && Date.parse(now) - factsOf(draft).posted >= PATIENCE
 
   return [...readings].flatMap(([issuer, own]) => {
-    const gap = gapsOf(ledger, issuer, own, payments).filter(isOpen).at(-1)
+    const gap = gapsOf(ledger, issuer, inOrder(own), payments).filter(isOpen).at(-1)
     if (!gap) return []
     const dates = { start: gap.from.date, end: gap.to.date }
     return { id: gap.to.draft.id, issuer, amount: gap.amount, dates, paidBy: gap.to.paidAt }

@@ -72,6 +72,14 @@ describe('a bill’s alert', () => {
     expect(home.meanings()).toEqual([meaning])
   })
 
+  test('of APPLE is not what a purchase in dollars from APPLE is', () => {
+    const home = record(withItem('APPLE', 14_900))
+    const id = home.receive(foreignAlert('USD 9.99', { merchant: 'APPLE', when: '04-14 10:00' }))
+    expect(home.meaning(id, 14_200).question).toBe('same')
+    home.saveForm(id, { amount: 14_200 }, 'separate')
+    expect(home.totals()).toEqual([29_100, 0])
+  })
+
   test('pays one date only, and can be said to be no bill', () => {
     const home = withItem('Netflix', 17_000)
     const apart = home.receive(charge(17_000, 'Netflix', '04-11 10:00'))

@@ -1,7 +1,8 @@
 import { isPendingDraft, type Ledger } from '../core'
+import { isGateway } from '../merchants'
 import type { Transaction } from '../records'
 import { DAY, factsOf, haveSameSender } from './alert-facts'
-import { isPlausible, matchPurchase, RETURN_MINUTES } from './cancel-match'
+import { matchPurchase, RETURN_MINUTES } from './cancel-match'
 import {
   asksAbout,
   haveAlikeNames,
@@ -16,7 +17,7 @@ import { alertsNear, paymentsOf } from './nearby'
 import { areProvablyTwo, someTwo, timeBetween } from './one-or-two'
 import type { Finding, DraftOutcome } from './outcome'
 import type { Payment } from './payment'
-import { fitsFor } from './purchase-fit'
+import { fitsFor, isPlausible } from './purchase-fit'
 import { namesOf, standingRowOf } from '../transactions'
 
 /** A wallet cancels at once, and its card up to this many days later. */
@@ -51,6 +52,11 @@ function echoesOf(ledger: Ledger, cancel: Payment): Payment[] {
       !someTwo(cancel, other, haveSameSender) &&
       !areProvablyTwo(cancel, other, []),
   )
+}
+
+/** A card names the gateway where the wallet names the shop. */
+function hidesShop(card: Payment, wallet: Payment): boolean {
+  return card.names.every(isGateway) && wallet.alerts.some((alert) => factsOf(alert).isWallet)
 }
 
 /** The purchase that an earlier cancel has reversed, or will. */
@@ -94,8 +100,9 @@ export function findCancel(ledger: Ledger, cancel: Payment): Finding {
   const isUnmatched = match.outcome.kind === 'income'
   const echoes = echoesOf(ledger, cancel).map((echo) => {
     const taken = reversedBy(ledger, echo)
-    const isLike = haveAlikeNames(cancel.names, [...echo.names, ...(taken?.names ?? [])])
-    return { echo, isLike, isSame: isLike && !hasMoreToReverse(ledger, cancel, echo, taken?.id) }
+    const isNamed = haveAlikeNames(cancel.names, [...echo.names, ...(taken?.names ?? [])])
+    const isSame = isNamed && !hasMoreToReverse(ledger, cancel, echo, taken?.id)
+    return { echo, isLike: isNamed || hidesShop(cancel, echo) || hidesShop(echo, cancel), isSame }
   })
   const same = echoes.find(({ isSame }) => isSame)
   if (same) return { outcome: { kind: 'sameAlert', payment: same.echo }, doubts: [] }

@@ -1,15 +1,17 @@
 import { dateOf, payPeriodOf } from '@payday/calendar'
 import type { Ledger } from '../core'
+import { isGateway, isMixedMerchant } from '../merchants'
 import { recordedRowOf } from '../recurring'
 import { paydayRuleOf } from '../settings'
 import { isFromAlert } from '../transactions'
 import { DAY, MINUTE } from './alert-facts'
 import { statesTime } from './draft'
+import { freedFor } from './misplaced-refunds'
 import { SLOW_ALERT } from './one-or-two'
 import type { Finding, DraftOutcome } from './outcome'
 import type { Payment } from './payment'
 import { findPayment } from './payment-finding'
-import { byEvidence, fitOf, fitsFor, purchaseChoices, type Fit } from './purchase-fit'
+import { byEvidence, fitOf, fitsFor, isPlausible, purchaseChoices, type Fit } from './purchase-fit'
 import { isWaiting, purchaseOfRow, type Purchase } from './purchases'
 import { sortingOf } from './sorting'
 
@@ -19,14 +21,6 @@ export const RETURN_MINUTES = 30 * DAY_IN_MINUTES
 const MAX_DOUBTS = 3
 
 const reversalOf = (purchase: Purchase): DraftOutcome => ({ kind: 'reversal', purchase })
-
-/** Whether nothing speaks against the purchase. */
-export function isPlausible({ purchase, name, isOwnCard, isOnStatedDate, age }: Fit): boolean {
-  const isCash = purchase.row?.method === 'cash'
-  return (
-    name !== undefined && isOwnCard !== false && isOnStatedDate !== false && age >= 0 && !isCash
-  )
-}
 
 /** A typed row and an alert with no time of its own are dated later than their payment. */
 function mayBeEarlier({ purchase: { row, payment }, age }: Fit): boolean {
@@ -45,11 +39,21 @@ function isConceivable(fit: Fit): boolean {
   )
 }
 
-/** Where reversing it would show: its pay period and its category. */
+/**
+ * Where reversing it would show: its pay period and its category. One that is spread or split, or
+ * whose category is yet to be said, is like no other.
+ */
 function placeOf(ledger: Ledger, purchase: Purchase): string {
   const { start } = payPeriodOf(dateOf(purchase.paidAt), paydayRuleOf(ledger.settings))
-  if (isWaiting(purchase)) return `${start} ${sortingOf(ledger, purchase.payment).category.id}`
-  return purchase.row ? `${start} ${purchase.row.categoryId}` : 'nowhere'
+  if (isWaiting(purchase)) {
+    const { merchant, installments } = purchase.payment
+    const isSpread = installments !== undefined && ledger.settings.spreadsInstallments
+    if (isSpread || isGateway(merchant) || isMixedMerchant(ledger, merchant)) return purchase.id
+    return `${start} ${sortingOf(ledger, purchase.payment).category.id}`
+  }
+  const { row } = purchase
+  if (!row) return 'nowhere'
+  return row.isSpread || row.myShare !== row.amount ? row.id : `${start} ${row.categoryId}`
 }
 
 function isAboutAsLikely(best: Fit, other: Fit): boolean {
@@ -90,6 +94,8 @@ export function matchPurchase(ledger: Ledger, cancel: Payment): Finding {
     doubts: asked.slice(0, MAX_DOUBTS).map(({ purchase }) => reversalOf(purchase)),
   })
   const [best, ...others] = fits.filter(isPlausible)
+  const freed = best?.size === 'whole' ? undefined : freedFor(ledger, cancel)
+  if (freed) return { outcome: { kind: 'reversal', ...freed }, doubts: [] }
   if (!best) return asking(fits.filter(isConceivable))
 
   const place = placeOf(ledger, best.purchase)

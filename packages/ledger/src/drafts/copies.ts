@@ -2,7 +2,7 @@ import { dateOf, plusDays } from '@payday/calendar'
 import { compareText, isPendingDraft, type Ledger } from '../core'
 import { areAlikeMerchants } from '../merchants'
 import type { Transaction } from '../records'
-import { isFromAlert, namesOf } from '../transactions'
+import { isFromAlert, isFromRunningTotal, namesOf } from '../transactions'
 import { factsOf, MINUTE } from './alert-facts'
 import { alertKeysOf } from './alert-keys'
 import { alertsNear, paymentsOf, rowsNear } from './nearby'
@@ -60,8 +60,7 @@ function mayBeCopy(payment: Payment, row: Transaction): boolean {
   if (apart <= SLOW_ALERT) return true
   if (isFromAlert(row)) return false
   const date = dateOf(row.occurredAt)
-  // One that was added from a running total has a card and no shop, and only a rough date.
-  if (row.card && !row.merchant && date >= payment.date) return true
+  if (isFromRunningTotal(row) && date >= payment.date) return true
   const isByCard = row.method !== 'cash' && (row.type !== 'expense' || row.valueCardId === null)
   if (isByCard && (date === payment.date || apart <= TYPED_LATER)) return true
   const isSoonAfter = date === payment.date || date === plusDays(payment.date, 1)

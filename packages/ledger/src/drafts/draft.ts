@@ -21,6 +21,10 @@ export function statesTime({ occurredAt, isDateOnly }: CardDraft): boolean {
   return occurredAt !== undefined && !isDateOnly
 }
 
+export function statesPlan({ installments, isLumpSum }: CardDraft): boolean {
+  return installments !== undefined || isLumpSum === true
+}
+
 /** The row that the draft became, unless that has been deleted. */
 export function rowOfDraft(ledger: Ledger, { transactionId }: CardDraft): Transaction | undefined {
   const row = transactionId === undefined ? undefined : standingRowOf(ledger, transactionId)

@@ -1,12 +1,12 @@
 import { dateOf } from '@payday/calendar'
 import { inTurn, type Changes, type Command, type Ledger } from '../core'
 import type { CardDraft } from '../records'
-import { refundAgainst } from '../transactions'
+import { refundAgainst, standingRowOf } from '../transactions'
 import { factsOf, minuteOf } from './alert-facts'
 import { matchPurchase } from './cancel-match'
 import { draftsWithIds, standsForPayment } from './draft'
 import { paymentOf, type Payment } from './payment'
-import { withoutRow } from './purchase-fit'
+import { fitOf, isPlausible, withoutRow } from './purchase-fit'
 import { cancelsWhole, purchaseOfRow, reversedAmount } from './purchases'
 import { record, withRow } from './record'
 
@@ -29,10 +29,11 @@ export function cancelsAheadOf(
   { cardDrafts }: Ledger,
   { date, draft, timing }: Payment,
 ): CardDraft[] {
+  const told = factsOf(timing).posted > factsOf(draft).posted ? timing : draft
   return cardDrafts
-    .between({ start: date, end: dateOf(draft.postedAt) })
+    .between({ start: date, end: dateOf(told.postedAt) })
     .filter((other) => other.isCancel && standsForPayment(other) && other.purchaseId === undefined)
-    .filter((other) => factsOf(other).posted <= factsOf(draft).posted)
+    .filter((other) => factsOf(other).posted <= factsOf(told).posted)
     .filter((other) => minuteOf(factsOf(other).paid) >= minuteOf(factsOf(timing).paid))
 }
 
@@ -47,10 +48,33 @@ export function reclaimCancels(id: string): Command {
         const isItsOwn =
           best?.kind === 'reversal' &&
           best.purchase.id === row.id &&
+          !best.moved &&
           (doubts.length === 0 || cancelsWhole(cancel, best.purchase)) &&
           reversedAmount(cancel, best.purchase) === refund.amount
         return isItsOwn ? { transactions: [refundAgainst(now, refund, row.id)] } : {}
       })
     return inTurn(...cancelsAheadOf(ledger, payment).map(reclaim))(ledger, context)
   })
+}
+
+/** A wallet's cancel says little. If the card's own then shows it on the wrong purchase, it moves. */
+function followCard(id: string): Command {
+  return withRow(id, (refund, cancel) => (ledger) => {
+    const taken = standingRowOf(ledger, refund.refundOf ?? '')
+    if (!taken || cancel.draft.purchaseId !== undefined) return {}
+    const without = withoutRow(ledger, refund)
+    const fit = fitOf(cancel, purchaseOfRow(without, taken))
+    if (fit?.name === undefined || isPlausible(fit)) return {}
+    const { outcome, doubts } = matchPurchase(without, cancel)
+    if (outcome.kind !== 'reversal' || outcome.moved || doubts.length > 0) return {}
+    const { purchase } = outcome
+    return purchase.row && reversedAmount(cancel, purchase) === refund.amount
+      ? { transactions: [refundAgainst(ledger, refund, purchase.id)] }
+      : {}
+  })
+}
+
+/** Matches cancels anew by what a further alert has told of this payment or cancel. */
+export function afterMerge({ draft }: Payment): Command {
+  return draft.isCancel ? followCard(draft.id) : reclaimCancels(draft.id)
 }

@@ -1,7 +1,8 @@
 import { inTurn, isPendingDraft, type Changes, type Command, type Ledger } from '../core'
+import { isMixedMerchant } from '../merchants'
 import type { Transaction } from '../records'
 import { recordedRowOf } from '../recurring'
-import { reclaimCancels, releaseCancels } from './early-cancels'
+import { afterMerge, reclaimCancels, releaseCancels } from './early-cancels'
 import { merge, withPayment } from './grouping'
 import { learnFrom } from './learn'
 import { meaningOf, type Meaning } from './meaning'
@@ -19,7 +20,10 @@ export function clearsBoth(ledger: Ledger, cancel: Payment, purchase: Purchase):
   return doubts.length === 0 && !isInLedger
 }
 
-/** A purchase with no row keeps its cancels. A waiting one is finished with them, unless it asks. */
+/**
+ * A purchase with no row keeps its cancels. A waiting one is finished with them, unless it asks or
+ * its category would be a guess.
+ */
 function holdAgainst(cancel: Payment, purchase: Purchase, { draft }: Payment): Command {
   return (ledger, context) => {
     const isCleared = clearsBoth(ledger, cancel, purchase)
@@ -33,7 +37,9 @@ function holdAgainst(cancel: Payment, purchase: Purchase, { draft }: Payment): C
     })
     const carryOn = withPayment(draft.id, (payment) => (now) => {
       const meaning = isPendingDraft(payment.draft) && meaningOf(now, payment.draft)
-      return meaning && !meaning.question ? finish(meaning, meaning.outcome)(now, context) : {}
+      if (!meaning || meaning.question) return {}
+      const isGuess = meaning.outcome.kind === 'new' && isMixedMerchant(now, payment.merchant)
+      return isGuess ? {} : finish(meaning, meaning.outcome)(now, context)
     })
     return inTurn(hold, carryOn)(ledger, context)
   }
@@ -52,7 +58,7 @@ function carryOut(ledger: Ledger, payment: Payment, outcome: DraftOutcome): [str
   const { id } = payment.draft
   const other = outcome.kind === 'sameRow' ? paymentBehind(ledger, outcome.row) : undefined
   const known = outcome.kind === 'sameAlert' ? outcome.payment : other
-  if (known) return [known.draft.id, merge(payment, known)]
+  if (known) return [known.draft.id, inTurn(merge(payment, known), afterMerge(known))]
   if (outcome.kind === 'reversal' && outcome.purchase.payment)
     return [id, holdAgainst(payment, outcome.purchase, outcome.purchase.payment)]
   if (outcome.kind === 'new' && outcome.treatment.kind === 'notSpending')

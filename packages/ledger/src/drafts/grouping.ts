@@ -1,5 +1,6 @@
 import { inTurn, Refusal, type Command, type Ledger } from '../core'
 import type { CardDraft } from '../records'
+import { isSameRow, withRefunds } from '../transactions'
 import { haveSameText } from './alert-facts'
 import { rowOfDraft } from './draft'
 import { paymentFrom, paymentOf, type Payment } from './payment'
@@ -58,10 +59,12 @@ export function merge(payment: Payment, known: Payment): Command {
     () => ({ cardDrafts: grouped([...known.alerts, ...payment.alerts], decided) }),
     withPayment(known.draft.id, (whole) => (ledger) => {
       const row = rowOfDraft(ledger, whole.draft)
-      const fuller = row && withAlerts(ledger, row, whole)
-      return fuller && JSON.stringify(fuller) !== JSON.stringify(row)
-        ? { transactions: [fuller] }
-        : {}
+      if (!row) return {}
+      // A wallet's alert gave only the time that it came. A date that the user has set stays.
+      const isUndated = row.occurredAt === known.paidAt && row.refundOf === undefined
+      const occurredAt = isUndated ? whole.paidAt : row.occurredAt
+      const fuller = { ...withAlerts(ledger, row, whole), occurredAt }
+      return isSameRow(fuller, row) ? {} : { transactions: withRefunds(ledger, fuller) }
     }),
   )
 }

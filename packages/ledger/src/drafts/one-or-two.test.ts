@@ -226,6 +226,23 @@ describe('a question', () => {
     expect(home.meanings()).toEqual([meaning])
   })
 
+  test.each([
+    ['with no time', {}, 'same'],
+    ['under another name', { merchant: 'GREEN KITCHEN' }, 'same'],
+    ['with a card that names no issuer', { card: '노리 체크' }, 'same'],
+    ['as cash', { method: 'cash' }, 'same'],
+    ['on another issuer’s card', { card: '신한카드' }, 'new'],
+    ['for the day before', { occurredAt: seoul('04-02 00:00') }, 'new'],
+  ])('beside a row that was imported %s', (_, fields, meaning) => {
+    const home = new TestInbox()
+    const imported = { id: 'sheet:1', merchant: '초록식당', card: 'KB국민카드', method: 'card' }
+    home.add({ ...imported, amount: 9000, occurredAt: seoul('04-03 00:00'), ...fields })
+    const id = home.receive(kbAlert(lunch))
+    expect(home.meanings()).toEqual([meaning])
+    home.run(registerDraft(id, meaning === 'same' ? home.same(id) : undefined))
+    expect(home.totals()).toEqual([meaning === 'same' ? 9000 : 18_000, 0])
+  })
+
   test('"Same payment" keeps what was typed, and gives the row its merchant and card', () => {
     const home = new TestInbox()
     const split = { splitCount: 2, myShare: 4500, settlementStatus: 'pending' }

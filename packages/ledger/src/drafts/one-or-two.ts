@@ -1,8 +1,8 @@
 import { areDifferentCards } from '@payday/card-alerts'
 import { areAlikeMerchants, isGateway } from '../merchants'
 import type { CardDraft } from '../records'
-import { byPayment, factsOf, haveSameSender, haveSameText, MINUTE } from './alert-facts'
-import { standsForPayment, statesTime } from './draft'
+import { byPayment, factsOf, haveSameSender, haveSameText, MINUTE, minuteOf } from './alert-facts'
+import { standsForPayment, statesPlan, statesTime } from './draft'
 import type { Payment } from './payment'
 
 const SAME_PAYMENT = 2 * MINUTE
@@ -44,19 +44,26 @@ function totalsDiffer(a: CardDraft, b: CardDraft): boolean {
 }
 
 function plansDiffer(a: CardDraft, b: CardDraft): boolean {
-  const statesPlan = ({ installments, isLumpSum }: CardDraft): boolean =>
-    installments !== undefined || isLumpSum === true
   return statesPlan(a) && statesPlan(b) && a.installments !== b.installments
 }
 
-/** Whether `other` is a cancel between two approvals from one sender, or the other way about. */
+const minuteStated = (alert: CardDraft): number => minuteOf(factsOf(alert).paid)
+
+/** Whether `other` is a cancel between two approvals, or the other way about. */
+function liesBetween(other: CardDraft, a: CardDraft, b: CardDraft): boolean {
+  const isOnOtherCard = (alert: CardDraft): boolean =>
+    areDifferentCards(factsOf(other).card, factsOf(alert).card)
+  if (other.isCancel === a.isCancel || (isOnOtherCard(a) && isOnOtherCard(b))) return false
+  const [first, middle, last] = [minuteStated(a), minuteStated(other), minuteStated(b)]
+  // Arrival says nothing of a late alert's place within its minute.
+  if (first !== last && statesTime(a) && statesTime(b) && haveSameSender(a, b))
+    return (middle - first) * (last - middle) >= 0
+  return byPayment(a, other) * byPayment(other, b) > 0
+}
+
+/** The same, for two alerts from one sender, which that proves to be of two payments. */
 export function comesBetween(other: CardDraft, a: CardDraft, b: CardDraft): boolean {
-  return (
-    other.isCancel !== a.isCancel &&
-    haveSameSender(a, b) &&
-    byPayment(a, other) * byPayment(other, b) > 0 &&
-    !areDifferentCards(factsOf(other).card, factsOf(a).card)
-  )
+  return haveSameSender(a, b) && liesBetween(other, a, b)
 }
 
 /** Only what both state can differ. `near` are the alerts of their amount. */
@@ -87,11 +94,15 @@ function nameOneShop(a: CardDraft, b: CardDraft): boolean {
 /** Whether two reports of one amount are certainly of one payment. */
 export function areOne(a: Payment, b: Payment, near: readonly CardDraft[]): boolean {
   const hasFigure = a.amount > 0 || a.foreignAmount !== undefined
+  const mayBePaidAgain = (): boolean =>
+    minuteStated(a.timing) !== minuteStated(b.timing) &&
+    near.some((other) => standsForPayment(other) && liesBetween(other, a.timing, b.timing))
   return (
     a.draft.isCancel === b.draft.isCancel &&
     timeBetween(a, b) <= SAME_PAYMENT &&
     someTwo(a, b, hasFigure ? nameOneShop : haveSameText) &&
-    !areProvablyTwo(a, b, near)
+    !areProvablyTwo(a, b, near) &&
+    !mayBePaidAgain()
   )
 }
 
@@ -104,7 +115,14 @@ export function mayBeOne(a: Payment, b: Payment, near: readonly CardDraft[]): bo
     haveSameText(first, second) && (isSoon || (a.date === b.date && !factsOf(first).isWallet))
   const isRetold = (first: CardDraft, second: CardDraft): boolean =>
     haveSameSender(first, second) && !haveSameText(first, second)
+  // The same words and minute, long afterwards, may be a re-post whatever has come between.
+  const isLateRepost = (first: CardDraft, second: CardDraft): boolean =>
+    haveSameText(first, second) &&
+    statesTime(first) &&
+    Math.abs(factsOf(first).posted - factsOf(second).posted) > SAME_PAYMENT
   return (
-    (isSoon || someTwo(a, b, isRepeat)) && !someTwo(a, b, isRetold) && !areProvablyTwo(a, b, near)
+    (isSoon || someTwo(a, b, isRepeat)) &&
+    !someTwo(a, b, isRetold) &&
+    !areProvablyTwo(a, b, someTwo(a, b, isLateRepost) ? [] : near)
   )
 }

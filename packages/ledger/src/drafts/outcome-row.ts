@@ -7,17 +7,17 @@ import { rowOfDraft } from './draft'
 import type { DraftOutcome } from './outcome'
 import type { Payment } from './payment'
 import { reversedAmount } from './purchases'
-import { alertFields, asCharged, withAlerts } from './rows'
+import { alertFields, asCharged, planFields, withAlerts } from './rows'
 import { sortingOf, type Sorting } from './sorting'
 
 function ownRow(ledger: Ledger, payment: Payment, context: CommandContext): Transaction {
-  const { draft, amount, paidAt, merchant, installments } = payment
+  const { draft, amount, paidAt, merchant } = payment
   const fields = { amount, occurredAt: paidAt, memo: merchant, ...alertFields(ledger, payment) }
   const categoryId = categoryOf(ledger, null).id
   if (draft.isCancel)
     return newTransaction({ ...fields, type: 'income', categoryId, cancelledAt: paidAt }, context)
-  const isSpread = installments === undefined ? undefined : ledger.settings.spreadsInstallments
-  return newTransaction({ ...fields, type: 'expense', categoryId, installments, isSpread }, context)
+  const plan = planFields(ledger, payment)
+  return newTransaction({ ...fields, ...plan, type: 'expense', categoryId }, context)
 }
 
 function sorted(row: Transaction, { category, treatment }: Sorting): Transaction {

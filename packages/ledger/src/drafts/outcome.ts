@@ -11,7 +11,8 @@ export type DraftOutcome =
   | { kind: 'sameAlert'; payment: Payment }
   | { kind: 'sameRow'; row: Transaction }
   | { kind: 'bill'; date: ItemDate }
-  | { kind: 'reversal'; purchase: Purchase }
+  /** `moved` are earlier refunds, on the purchases that this cancel shows to be theirs. */
+  | { kind: 'reversal'; purchase: Purchase; moved?: readonly Transaction[] }
   /** A cancel of nothing that is known. */
   | { kind: 'income' }
 

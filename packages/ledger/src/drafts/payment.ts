@@ -4,7 +4,7 @@ import { remembered, type Ledger } from '../core'
 import { isGateway } from '../merchants'
 import type { CardDraft } from '../records'
 import { factsOf } from './alert-facts'
-import { draftsWithIds, paidAt, statesTime } from './draft'
+import { draftsWithIds, paidAt, statesPlan, statesTime } from './draft'
 
 /** One payment or cancel, as all of its alerts together tell it. */
 export interface Payment {
@@ -25,6 +25,8 @@ export interface Payment {
   names: readonly string[]
   card: Card
   installments: number | undefined
+  /** An alert gives its instalments, or calls it a lump sum. */
+  statesPlan: boolean
   /** Only a bank has reported it. */
   isDebit: boolean
   purchaseDate: LocalDate | undefined
@@ -62,6 +64,7 @@ export function paymentFrom(draft: CardDraft, duplicates: readonly CardDraft[] =
       cards.find(({ issuer }) => issuer) ??
       factsOf(draft).card,
     installments: stated('installments'),
+    statesPlan: alerts.some(statesPlan),
     isDebit: alerts.every(({ isDebit }) => isDebit),
     purchaseDate: stated('purchaseDate'),
     isPartial: stated('isPartial') ?? false,

@@ -1,7 +1,7 @@
 import { dateOf } from '@payday/calendar'
 import { areDifferentCards } from '@payday/card-alerts'
 import type { Ledger } from '../core'
-import { nameLikeness } from '../merchants'
+import { isGateway, nameLikeness } from '../merchants'
 import type { Transaction } from '../records'
 import { namesOf } from '../transactions'
 import { minuteOf } from './alert-facts'
@@ -23,6 +23,8 @@ export interface Fit {
   /** Undefined where the two do not both state it. */
   isOnStatedDate: boolean | undefined
   isOwnCard: boolean | undefined
+  /** The cancel states an instalment plan, or a lump sum, that is not the purchase's. */
+  isOtherPlan: boolean
   name: 'exact' | 'alike' | undefined
   /** In minutes. Below zero for a purchase that was made after the cancel. */
   age: number
@@ -45,8 +47,12 @@ function sizeOf(cancel: Cancel, purchase: Purchase): Fit['size'] | undefined {
   return cancel.amount <= room * RATE_DRIFT ? 'over' : undefined
 }
 
-function nameFitOf({ names }: Cancel, purchase: Purchase): Fit['name'] {
-  const likenesses = names.flatMap((a) => purchase.names.map((b) => nameLikeness(a, b)))
+/** A gateway serves many shops, so its name counts only where one of the two names no shop. */
+function nameFitOf(cancel: Cancel, purchase: Purchase): Fit['name'] {
+  const nameShops = [cancel, purchase].every(({ names }) => !names.every(isGateway))
+  const likenesses = cancel.names
+    .filter((name) => !(nameShops && isGateway(name)))
+    .flatMap((a) => purchase.names.map((b) => nameLikeness(a, b)))
   if (likenesses.includes('same')) return 'exact'
   return likenesses.some(Boolean) ? 'alike' : undefined
 }
@@ -64,9 +70,21 @@ export function fitOf(cancel: Cancel, purchase: Purchase): Fit | undefined {
         ? cancel.purchaseDate === dateOf(purchase.paidAt)
         : undefined,
       isOwnCard: areCardsKnown ? !isOtherCard : undefined,
+      isOtherPlan: cancel.statesPlan && cancel.installments !== purchase.installments,
       name: nameFitOf(cancel, purchase),
       age: minuteOf(Date.parse(cancel.paidAt)) - minuteOf(Date.parse(purchase.paidAt)),
     }
+  )
+}
+
+/** Whether nothing speaks against the purchase. */
+export function isPlausible(fit: Fit): boolean {
+  const { purchase, name, isOwnCard, isOnStatedDate, isOtherPlan, age } = fit
+  // A payment on another plan in the cancel's own minute is most likely the one that replaced it.
+  const isEarlier = isOtherPlan ? age > 0 : age >= 0
+  const isCash = purchase.row?.method === 'cash'
+  return (
+    name !== undefined && isOwnCard !== false && isOnStatedDate !== false && isEarlier && !isCash
   )
 }
 
@@ -87,7 +105,9 @@ export function byEvidence(a: Fit, b: Fit): number {
 function fitsAmong(cancel: Cancel, purchases: readonly Purchase[]): Fit[] {
   return purchases
     .flatMap((purchase) => fitOf(cancel, purchase) ?? [])
-    .sort((a, b) => byEvidence(a, b) || a.age - b.age)
+    .sort(
+      (a, b) => byEvidence(a, b) || Number(a.isOtherPlan) - Number(b.isOtherPlan) || a.age - b.age,
+    )
 }
 
 /** The purchases that have the cancel's merchant, its amount or its date, likeliest first. */
@@ -122,6 +142,8 @@ export function purchasesForRefund(ledger: Ledger, refund: Transaction): Transac
     paidAt: refund.cancelledAt ?? refund.occurredAt,
     purchaseDate: undefined,
     isPartial: false,
+    installments: undefined,
+    statesPlan: false,
   }
   return purchaseChoices(withoutRow(ledger, refund), cancel).flatMap(({ row, amount, refunded }) =>
     row && amount - refunded >= refund.amount ? row : [],

@@ -20,6 +20,7 @@ export interface Purchase {
   amount: number
   alertAmount: number | undefined
   foreignAmount: string | undefined
+  installments: number | undefined
   paidAt: Moment
   /** What earlier cancels have taken. */
   refunded: number
@@ -30,7 +31,15 @@ export interface Purchase {
 /** What is known of a cancel, from its alerts or from its row. */
 export type Cancel = Pick<
   Payment,
-  'amount' | 'foreignAmount' | 'names' | 'card' | 'paidAt' | 'purchaseDate' | 'isPartial'
+  | 'amount'
+  | 'foreignAmount'
+  | 'names'
+  | 'card'
+  | 'paidAt'
+  | 'purchaseDate'
+  | 'isPartial'
+  | 'installments'
+  | 'statesPlan'
 >
 
 const cards = new Map<string, Card>()
@@ -49,6 +58,7 @@ export function purchaseOfRow(ledger: Ledger, row: Transaction): Purchase {
     amount,
     alertAmount,
     foreignAmount,
+    installments: row.installments,
     paidAt: occurredAt,
     refunded: refundedAmount(ledger, id),
     row,

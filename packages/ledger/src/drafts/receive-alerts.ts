@@ -4,6 +4,7 @@ import type { CardDraft } from '../records'
 import { rememberedTreatment } from '../transactions'
 import { byPayment, haveSameSender, haveSameText } from './alert-facts'
 import { draftFromAlert } from './draft-from-alert'
+import { afterMerge } from './early-cancels'
 import { merge, part } from './grouping'
 import { alertsNear, paymentsOf } from './nearby'
 import { areOne, comesBetween, someTwo, timeBetween } from './one-or-two'
@@ -22,7 +23,10 @@ function partedBy(draft: CardDraft, payments: readonly Payment[]): Command[] {
   return payments
     .filter((payment) => someTwo(payment, payment, (a, b) => comesBetween(draft, a, b)))
     .map((payment) => {
-      const later = payment.alerts.filter((alert) => byPayment(alert, draft) > 0)
+      const [first = draft] = [...payment.alerts].sort(byPayment)
+      const later = payment.alerts.filter(
+        (alert) => byPayment(alert, draft) > 0 || comesBetween(draft, first, alert),
+      )
       return part(payment, later)
     })
 }
@@ -36,7 +40,7 @@ function receive(draft: CardDraft): Command {
     const payments = paymentsOf(ledger, near, arrival)
     const same = payments.filter((payment) => areOne(arrival, payment, near))
     const known = likeliest(arrival, same)
-    if (known) return merge(arrival, known)(ledger, context)
+    if (known) return inTurn(merge(arrival, known), afterMerge(known))(ledger, context)
     if (draft.isDebit && rememberedTreatment(ledger, draft)?.kind === 'notSpending') return {}
     return inTurn(() => ({ cardDrafts: [draft] }), ...partedBy(draft, payments))(ledger, context)
   }

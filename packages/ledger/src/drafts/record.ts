@@ -1,5 +1,5 @@
 import type { Command } from '../core'
-import type { Transaction } from '../records'
+import type { CardDraft, Transaction } from '../records'
 import { refundAgainst, withRefunds } from '../transactions'
 import { rowOfDraft } from './draft'
 import { withPayment } from './grouping'
@@ -11,13 +11,12 @@ import type { Payment } from './payment'
 export function record(payment: Payment, outcome: DraftOutcome): Command {
   return (ledger, context) => {
     const row = rowFor(ledger, payment, outcome, context)
-    return {
-      transactions:
-        outcome.kind === 'reversal'
-          ? [refundAgainst(ledger, row, outcome.purchase.id)]
-          : withRefunds(ledger, row),
-      cardDrafts: [{ ...payment.draft, status: 'registered', transactionId: row.id }],
-    }
+    const draft: CardDraft = { ...payment.draft, status: 'registered', transactionId: row.id }
+    if (outcome.kind !== 'reversal')
+      return { transactions: withRefunds(ledger, row), cardDrafts: [draft] }
+    const { purchase, moved = [] } = outcome
+    const refund = refundAgainst({ transactions: ledger.transactions.put(moved) }, row, purchase.id)
+    return { transactions: [...moved, refund], cardDrafts: [draft] }
   }
 }
 

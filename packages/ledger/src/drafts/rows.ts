@@ -28,6 +28,11 @@ export function alertFields(ledger: Ledger, payment: Payment): Partial<Transacti
   return { ...namedFields(payment), draftId: payment.draft.id, alertKeys }
 }
 
+/** An instalment purchase is spread if the user's last one was. */
+export function planFields({ settings }: Ledger, { installments }: Payment): Partial<Transaction> {
+  return installments === undefined ? {} : { installments, isSpread: settings.spreadsInstallments }
+}
+
 /** The row with what its alerts now say. What the user has made of it stays, and so does a partner's alert. */
 export function withAlerts(ledger: Ledger, row: Transaction, payment: Payment): Transaction {
   const fields = alertFields(ledger, payment)
@@ -38,7 +43,7 @@ export function withAlerts(ledger: Ledger, row: Transaction, payment: Payment): 
     ...row,
     ...Object.fromEntries(stated),
     memo: (isMemoUntouched && payment.merchant) || row.memo,
-    installments: row.installments ?? (row.type === 'expense' ? payment.installments : undefined),
+    ...(row.type === 'expense' && row.installments === undefined && planFields(ledger, payment)),
     alertKeys: alertKeys.length > 0 ? alertKeys.slice(0, MAX_ALERT_KEYS) : undefined,
   }
 }

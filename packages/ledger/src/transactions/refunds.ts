@@ -31,6 +31,11 @@ export function isFromAlert({ alertKeys, draftId }: Transaction): boolean {
   return draftId !== null || Boolean(alertKeys?.length)
 }
 
+/** A missed payment that the user added has a card and no shop, and only a rough date. */
+export function isFromRunningTotal(row: Transaction): boolean {
+  return row.card !== undefined && !row.merchant && !isFromAlert(row)
+}
+
 function refundsOf({ transactions }: WithTransactions, purchaseId: string): Transaction[] {
   return transactions.pick(isLiveRefund).filter(({ refundOf }) => refundOf === purchaseId)
 }

@@ -1,0 +1,39 @@
+import { remembered } from '../core'
+import { byPayment, factsOf, minuteOf, type Payment } from '../drafts'
+
+// A reading is a payment whose alert states what is owed to its issuer.
+
+export function owedAfter({ alerts }: Payment): number | undefined {
+  return alerts.find(({ totalKind }) => totalKind === 'owed')?.runningTotal
+}
+
+/** What was owed just before it, if its own total is to be believed. */
+export function owedBefore(reading: Payment): number {
+  return (owedAfter(reading) ?? 0) + (reading.draft.isCancel ? reading.amount : -reading.amount)
+}
+
+const minuteStated = ({ timing }: Payment): number => minuteOf(factsOf(timing).paid)
+
+function follows(later: Payment, earlier: Payment | undefined): boolean {
+  return earlier !== undefined && owedBefore(later) === owedAfter(earlier)
+}
+
+/** In the order of payment. Alerts state only the minute, so within one their totals decide. */
+export function inOrder(readings: readonly Payment[]): Payment[] {
+  const minutes = new Map<number, Payment[]>()
+  for (const reading of [...readings].sort((a, b) => byPayment(a.timing, b.timing)))
+    remembered(minutes, minuteStated(reading), (): Payment[] => []).push(reading)
+
+  const ordered: Payment[] = []
+  for (const left of minutes.values()) {
+    while (left.length > 0) {
+      const next = left.findIndex((it) => follows(it, ordered.at(-1)))
+      const first = left.findIndex((it) => !left.some((other) => follows(it, other)))
+      // An approval and its cancel each follow the other, and the approval starts lower.
+      const befores = left.map(owedBefore)
+      const lowest = befores.indexOf(Math.min(...befores))
+      ordered.push(...left.splice([next, first].find((n) => n >= 0) ?? lowest, 1))
+    }
+  }
+  return ordered
+}

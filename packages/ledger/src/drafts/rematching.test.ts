@@ -1,0 +1,161 @@
+import { describe, expect, test } from 'vitest'
+import { changeSettings } from '../settings'
+import {
+  kbAlert,
+  naverPayAlert,
+  postedAt,
+  seoul,
+  shinhanAlert,
+  starterId,
+  TestInbox,
+  tossAlert,
+  walletAlert,
+} from '../testing'
+import { amendTransaction, inputOf } from '../transactions'
+import { fileDraft, registerDraft } from '.'
+
+const slip = (amount, merchant, when, more) => ({ amount, merchant, when, ...more })
+const cancel = (amount, merchant, when) => slip(amount, merchant, when, { isCancel: true })
+const GATEWAY = '네이버파이낸셜'
+
+/** What each purchase still costs, oldest first. */
+function leftOf(home) {
+  const entries = [...home.report('2027-04-03').entries].reverse()
+  return entries.filter((it) => it.transaction.type === 'expense').map(({ spent }) => spent)
+}
+
+function buyOnline(home, from, amount, shop, when) {
+  home.register(from(slip(amount, GATEWAY, when)), naverPayAlert(slip(amount, shop, when)))
+}
+
+function spreading() {
+  const home = new TestInbox()
+  home.run(changeSettings({ spreadsInstallments: true }))
+  return home
+}
+
+describe('a partial cancel that fits two purchases', () => {
+  test.each([
+    ['the shop’s other purchase', '올리브영', shinhanAlert, false],
+    ['another shop behind the gateway', '무신사', kbAlert, true],
+  ])('counts once when its card names the gateway, beside %s', (_, shop, from, asks) => {
+    const home = new TestInbox()
+    buyOnline(home, kbAlert, 40_000, '올리브영', '04-05 10:00')
+    buyOnline(home, from, 30_000, shop, '04-06 10:00')
+    home.register(walletAlert(cancel(9000, '올리브영', '04-07 10:00')))
+    const id = home.receive(kbAlert(cancel(9000, GATEWAY, '04-09 10:00')))
+    home.run(registerDraft(id, asks ? home.same(id) : undefined))
+    expect(leftOf(home)).toEqual([31_000, 30_000])
+  })
+
+  test('gives way to a cancel of the whole of the one that it took, with Undo', () => {
+    const home = new TestInbox()
+    home.register(kbAlert(slip(14_600, '달빛서점', '04-05 10:00')))
+    home.register(kbAlert(slip(23_800, '달빛서점', '04-06 10:00')))
+    home.register(kbAlert(cancel(6800, '달빛서점', '04-07 10:00')))
+    const undo = home.run(
+      registerDraft(home.receive(kbAlert(cancel(23_800, '달빛서점', '04-08 10:00')))),
+    )
+    expect([leftOf(home), home.totals()]).toEqual([
+      [7800, 0],
+      [7800, 0],
+    ])
+    home.run(undo)
+    expect(leftOf(home)).toEqual([14_600, 17_000])
+  })
+
+  test('asks if one is a marketplace’s draft, which then still waits for its chip', () => {
+    const home = new TestInbox()
+    const first = home.receive(kbAlert(slip(24_000, '쿠팡', '04-05 10:00')))
+    home.run(fileDraft(first, starterId('Groceries')))
+    const second = home.receive(kbAlert(slip(80_000, '쿠팡', '04-06 10:00')))
+    const id = home.receive(kbAlert(cancel(7700, '쿠팡', '04-07 10:00')))
+    home.run(registerDraft(id, home.same(id)))
+    expect(home.waiting()).toEqual([second])
+    home.run(fileDraft(second, starterId('Shopping')))
+    expect(home.report().byCategory.get(starterId('Shopping'))).toBe(72_300)
+  })
+
+  test.each([
+    ['spread', { installments: 3, isSpread: true }],
+    ['split', { split: { people: 2, settled: false } }],
+  ])('asks if one is %s', (_, fields) => {
+    const home = new TestInbox()
+    home.register(kbAlert(slip(600_000, '한빛가전', '04-05 10:00')))
+    home.register(kbAlert(slip(300_000, '한빛가전', '04-06 10:00')))
+    const [row] = home.rows()
+    home.run(amendTransaction(row, { ...inputOf(row), ...fields }))
+    home.receive(kbAlert(cancel(90_000, '한빛가전', '04-07 10:00')))
+    expect(home.meanings()).toEqual(['same'])
+  })
+})
+
+describe('paid, cancelled and paid again', () => {
+  const paid = (when, more) => slip(300_000, '한빛가전', `04-05 ${when}`, more)
+  const undone = (when) => paid(when, { isCancel: true })
+
+  test('in instalments within the cancel’s minute, it is the first that is cancelled', () => {
+    const home = spreading()
+    home.register(kbAlert(paid('14:05:10')))
+    home.receive(kbAlert(undone('14:06:00')), kbAlert(paid('14:06:50', { months: 3 })))
+    home.registerEach('newest')
+    expect(home.totals()).toEqual([100_000, 0])
+  })
+
+  test('is parted by a late cancel that states the second one’s minute', () => {
+    const home = new TestInbox()
+    home.receive(kbAlert(paid('14:05:10')), kbAlert(paid('14:06:50')))
+    home.receive(postedAt(kbAlert(undone('14:06')), '04-05 18:00'))
+    home.registerEach()
+    expect(home.totals()).toEqual([300_000, 0])
+  })
+
+  test('does not join the first one’s wallet alert to the second one’s card', () => {
+    const home = new TestInbox()
+    home.receive(walletAlert(paid('14:05:10')), walletAlert(undone('14:06:00')))
+    home.receive(kbAlert(paid('14:06:50')), walletAlert(paid('14:06:55')))
+    home.receive(postedAt(shinhanAlert(paid('14:05')), '04-05 18:00'))
+    home.registerEach()
+    expect(home.totals()).toEqual([300_000, 0])
+  })
+
+  test('is a question where the second may be a late re-post of the first', () => {
+    const home = new TestInbox()
+    home.receive(kbAlert(paid('14:05:10')), kbAlert(undone('14:05:50')))
+    home.registerEach('newest')
+    const id = home.receive(postedAt(kbAlert(paid('14:05')), '04-05 20:00'))
+    home.run(registerDraft(id, home.same(id)))
+    expect([home.totals(), home.waiting()]).toEqual([[0, 0], []])
+  })
+})
+
+describe('a card’s alert that comes after its wallet’s was registered', () => {
+  const sofa = (when, more) => slip(600_000, '달빛가구', when, more)
+
+  test('spreads the purchase, if the user spreads them', () => {
+    const home = spreading()
+    home.register(walletAlert(sofa('04-05 10:00')))
+    home.receive(postedAt(kbAlert(sofa('04-05 10:00', { months: 6 })), '04-05 18:00'))
+    expect(home.totals()).toEqual([100_000, 0])
+  })
+
+  test.each([
+    ['gives the row its time', undefined, '04-22 23:59'],
+    ['leaves a date that the user set', '04-20 12:00', '04-20 12:00'],
+  ])('%s', (_, typed, expected) => {
+    const home = new TestInbox()
+    const id = home.receive(walletAlert(sofa('04-23 00:00:05')))
+    home.saveForm(id, typed && { occurredAt: seoul(typed) })
+    home.receive(postedAt(kbAlert(sofa('04-22 23:59')), '04-23 08:00'))
+    expect(home.rows()).toMatchObject([{ occurredAt: seoul(expected) }])
+  })
+
+  test('takes the cancel that had seemed to come before it', () => {
+    const home = new TestInbox()
+    home.register(kbAlert(sofa('04-05 10:01', { isCancel: true })))
+    home.register(tossAlert(sofa('04-05 10:06')))
+    const id = home.receive(postedAt(kbAlert(sofa('04-05 10:00')), '04-05 18:00'))
+    home.run(registerDraft(id, home.same(id)))
+    expect(home.totals()).toEqual([0, 0])
+  })
+})
