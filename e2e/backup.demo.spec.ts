@@ -32,6 +32,14 @@ test('acceptance 10: export, delete all data and restore gives back every count'
   expect(JSON.parse((await exportBackup(page)).text)).toEqual(JSON.parse(before.text))
 })
 
+test('the counts of a backup stand in a column of their own', async ({ page }) => {
+  await openSettings(page)
+  await pickBackup(page, (await exportBackup(page)).text)
+  const cells = shown(page, 'count-budgets').getByText(/^\d+$/)
+  const [now, backup] = [await cells.first().boundingBox(), await cells.last().boundingBox()]
+  expect(backup.x + backup.width - (now.x + now.width)).toBeGreaterThan(60)
+})
+
 test('acceptance 11: a text file is refused, and the data stays as it was', async ({ page }) => {
   await openSettings(page)
   const before = await exportBackup(page)

@@ -5,7 +5,7 @@ import { View } from 'react-native'
 import { Text } from '@/shared/ui'
 import { COLLECTION_LABELS } from '../model/labels'
 
-const CELL = 'min-w-[4.5rem] text-right'
+const CELL = 'min-w-[4.5rem] text-right web:min-w-[4.5rem]'
 
 interface CountTableProps {
   /** Undefined on a device that has no ledger, or cannot open it. */

@@ -1,4 +1,5 @@
 import type { LocalDate } from '@payday/calendar'
+import { membershipOf } from '@payday/ledger'
 import { causeOf } from '@payday/store'
 import type { ReactNode } from 'react'
 import { ledgerStore, useLedgerState } from '@/entities/ledger'
@@ -25,19 +26,23 @@ function listOf(documents: readonly string[], today: LocalDate): string {
 /** Nothing, while storage is sound. */
 export function StorageNotices(): ReactNode {
   const health = useLedgerState((state) => state.health)
+  const isShared = useLedgerState(({ ledger }) => !!ledger && !!membershipOf(ledger))
   const today = useToday()
   if (!health) return null
+  const remedy = isShared
+    ? 'What was shared comes back with the next sync.'
+    : 'Restoring a backup brings back what it holds.'
   return (
     <>
       {health.lost.length > 0 && (
         <Notice
           kind="error"
-          title="Part of your ledger is missing"
-          message={`Damaged here and in the safety copy: ${listOf(health.lost, today)}. The rest is whole and can be exported. Restoring a backup brings back what it holds.`}
+          title="Part of your ledger was lost"
+          message={`Damaged here and in the safety copy: ${listOf(health.lost, today)}. The rest is whole and can be exported. ${remedy}`}
           testID="storage-loss"
         >
           <Button
-            label="Carry on without it"
+            label="Carry on"
             variant="plain"
             testID="storage-loss-accept"
             onPress={handleAccept}

@@ -1,5 +1,5 @@
 import type { Membership } from '@payday/ledger'
-import { isLockout, isWaiting } from '@payday/sharing'
+import { isLockout, isWaiting, readAgain } from '@payday/sharing'
 import { useQuery } from '@tanstack/react-query'
 import { useEffect, type ReactNode } from 'react'
 import { ledgerStore, useLedgerState } from '@/entities/ledger'
@@ -12,6 +12,15 @@ import { roundQuery, syncClient, syncNow } from '../model/round-query'
 const POLL_MS = 10_000
 /** For a write that came too late for the round that was running. */
 const SOON_MS = 500
+
+/** The server still has the shared records that both of this phone's copies have lost. */
+function useRefetchOfLosses(): void {
+  const lost = useLedgerState(({ health }) => health?.lost.join())
+  useEffect(() => {
+    // A loss is named at every start until it is accepted, so a failure here is tried again then.
+    if (lost) ledgerStore.commit(readAgain).catch(() => undefined)
+  }, [lost])
+}
 
 function Rounds({ member }: { member: Membership }): null {
   const waiting = useLedgerState(({ ledger }) => ledger?.outbox.pick(isWaiting))
@@ -26,6 +35,7 @@ function Rounds({ member }: { member: Membership }): null {
   useEffect(() => {
     if (waiting?.length) void syncNow()
   }, [waiting])
+  useRefetchOfLosses()
   return null
 }
 
