@@ -20,6 +20,7 @@ test('a KB text, posted twice, is one draft, and one tap puts it in its own pay 
   await page.goto('/')
   await shown(page, 'period-previous').click()
   const before = await expenseOf(page)
+  await shown(page, 'period-today').click()
 
   await shown(page, 'open-inbox').click()
   await post(page, 'KB Pay', KB_TEXT)

@@ -47,6 +47,12 @@ try {
     await page.emulateMedia({ colorScheme })
     await page.goto(`http://127.0.0.1:${PORT}${route}`)
     for (const id of presses) await page.getByTestId(id).first().click()
+    // The demo's alert field is no part of the app.
+    if (name === 'inbox')
+      await page
+        .getByTestId('draft')
+        .first()
+        .evaluate((draft) => draft.scrollIntoView())
     await page.waitForTimeout(3000)
     await page.screenshot({ path: `docs/images/${name}.png` })
   }

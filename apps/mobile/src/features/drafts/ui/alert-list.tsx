@@ -11,6 +11,7 @@ interface AlertListProps {
   payment: Payment
   /** Names an app that the parser does not know. */
   appNameOf?: (packageName: string) => string
+  /** Without it the alerts are only shown. */
   onPulled?: () => void
 }
 
@@ -32,7 +33,7 @@ export function AlertList({ payment, appNameOf, onPulled }: AlertListProps): Rea
         <Text variant="small" selectable>
           {rawText}
         </Text>
-        {canPullOut(payment, alert) && (
+        {onPulled && canPullOut(payment, alert) && (
           <Button
             label="This is a separate payment"
             variant="plain"

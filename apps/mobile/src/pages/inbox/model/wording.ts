@@ -50,12 +50,18 @@ export function meaningLine(
   return `Cancels ${part}the ${figure} ${purchase.row ? 'purchase' : 'draft'}: ${title}, ${when}`
 }
 
+function whereabouts(ledger: Ledger, paidAt: Moment): string {
+  const period = periodOutOfSight(ledger, dateOf(paidAt))
+  return period ? ` in ${period}` : ''
+}
+
+export function filedMessage(ledger: Ledger, payment: Payment, categoryName: string): string {
+  return `Registered ${figureOf(payment)} as ${categoryName}${whereabouts(ledger, payment.paidAt)}`
+}
+
 /** What the snackbar says once a draft is finished, and in which period if not the one in view. */
 export function doneMessage(ledger: Ledger, payment: Payment, outcome: DraftOutcome): string {
-  const where = (paidAt: Moment): string => {
-    const period = periodOutOfSight(ledger, dateOf(paidAt))
-    return period ? ` in ${period}` : ''
-  }
+  const where = (paidAt: Moment): string => whereabouts(ledger, paidAt)
   const figure = figureOf(payment)
   switch (outcome.kind) {
     case 'new':
@@ -70,7 +76,7 @@ export function doneMessage(ledger: Ledger, payment: Payment, outcome: DraftOutc
         ? `Reversed ${figure}${where(outcome.purchase.paidAt)}`
         : `${figure} cancelled`
     case 'income':
-      return `Registered ${figure} as income${where(payment.paidAt)}`
+      return filedMessage(ledger, payment, 'income')
     default:
       return `${figure} counts once`
   }

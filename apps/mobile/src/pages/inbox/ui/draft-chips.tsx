@@ -10,10 +10,10 @@ import {
 import type { ReactNode } from 'react'
 import { ScrollView } from 'react-native'
 import { useLedger } from '@/entities/ledger'
-import { figureOf, treatmentLabel } from '@/features/drafts'
+import { treatmentLabel } from '@/features/drafts'
 import { Chip } from '@/shared/ui'
 import { resolve } from '../model/resolve'
-import { doneMessage } from '../model/wording'
+import { doneMessage, filedMessage } from '../model/wording'
 
 interface DraftChipsProps {
   payment: Payment
@@ -56,9 +56,7 @@ export function DraftChips({ payment, outcome, hasCategories }: DraftChipsProps)
           key={id}
           label={`${emoji} ${name}`}
           testID="category-chip"
-          onPress={() =>
-            resolve(fileDraft(draft.id, id), `Registered ${figureOf(payment)} as ${name}`)
-          }
+          onPress={() => resolve(fileDraft(draft.id, id), filedMessage(ledger, payment, name))}
         />
       ))}
     </ScrollView>

@@ -189,6 +189,12 @@ test('an item’s merchant at another price asks, in the draft and again in its 
   expect(recorded()).toMatchObject([{ amount: 4500, recurringId: 'beans' }])
 })
 
+test('a chip says in which period a late draft went', async () => {
+  await openInbox([kbAlert({ ...coffee, when: '03-20 09:10' })])
+  await press(screen.getAllByTestId('category-chip')[0])
+  expect(screen.getByTestId('snackbar')).toHaveTextContent(/₩4,500 as Cafe in 25 Feb – 24 Mar/)
+})
+
 test('Dismiss many can keep this period’s drafts, and can be undone', async () => {
   await openInbox([kbAlert({ ...coffee, when: '03-20 09:10' }), kbAlert(coffee)])
   await press('dismiss-many')
