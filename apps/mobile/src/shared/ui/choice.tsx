@@ -20,6 +20,13 @@ export interface ChoiceProps<Value> {
   onChange: (value: Value) => void
 }
 
+/** Room for the label's longest word, so that large text wraps the options and never a word. */
+function basisFor(label: string): string {
+  const letters = Math.max(...label.split(' ').map((word) => word.length))
+  if (letters <= 4) return 'basis-rem-3.75'
+  return letters <= 8 ? 'basis-rem-5' : 'basis-rem-6'
+}
+
 /** One of two or three short options, side by side. */
 export function Segmented<Value>({
   label,
@@ -37,7 +44,7 @@ export function Segmented<Value>({
             role="radio"
             aria-checked={isSelected}
             testID={option.testID}
-            className="grow basis-rem-5 rounded-3xl p-1"
+            className={twMerge('grow rounded-3xl p-1', basisFor(option.label))}
             onPress={() => onChange(option.value)}
           >
             <Highlight
@@ -62,13 +69,19 @@ export function Segmented<Value>({
   )
 }
 
+interface ChipChoiceProps<Value> extends ChoiceProps<Value> {
+  /** Lines short labels of one kind up in columns. */
+  isGrid?: boolean
+}
+
 /** One of many options, as chips that wrap. */
 export function ChipChoice<Value>({
   label,
   options,
   value,
   onChange,
-}: ChoiceProps<Value>): ReactNode {
+  isGrid = false,
+}: ChipChoiceProps<Value>): ReactNode {
   return (
     <View role="radiogroup" aria-label={label} className="flex-row flex-wrap gap-x-2">
       {options.map((option) => (
@@ -77,6 +90,7 @@ export function ChipChoice<Value>({
           role="radio"
           label={option.label}
           isSelected={option.value === value}
+          className={isGrid ? 'grow basis-rem-5' : undefined}
           testID={option.testID}
           onPress={() => onChange(option.value)}
         />

@@ -20,6 +20,8 @@ const VARIANTS = {
     fitted: 'web:text-[min(2.25rem,8.5vw)]',
   },
   title: { size: 'text-2xl', isBold: true, fitted: 'web:text-[min(1.5rem,7vw)]' },
+  // A title between two arrows, which keeps to its line.
+  stepped: { size: 'text-2xl web:text-[min(1.5rem,7.25vw)]', isBold: true, maxScale: 1.1 },
   heading: { size: 'text-lg', isBold: true, fitted: 'web:text-[min(1.125rem,7vw)]' },
   body: { size: 'text-base', isBold: false, fitted: 'web:text-[min(1rem,7vw)]' },
   small: { size: 'text-sm', isBold: false, fitted: 'web:text-[min(0.875rem,6vw)]' },

@@ -40,7 +40,7 @@ export function PeriodStepper({ instead }: { instead?: OtherSpan }): ReactNode {
             onPress={() => setIsListOpen(true)}
           >
             <Text
-              variant={hasYears ? 'heading' : 'title'}
+              variant={hasYears ? 'heading' : 'stepped'}
               aria-live="polite"
               testID="period-label"
               className="shrink text-center"

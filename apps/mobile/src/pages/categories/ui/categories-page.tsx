@@ -41,8 +41,8 @@ export function CategoriesPage(): ReactNode {
       {archived.length > 0 && (
         <Section title="Archived">
           <Card variant="rows">
-            {archived.map((category) => (
-              <CategoryLine key={category.id} category={category} />
+            {archived.map((category, n) => (
+              <CategoryLine key={category.id} category={category} isFirst={n === 0} />
             ))}
           </Card>
         </Section>

@@ -2,6 +2,7 @@ import { archiveCategory, moveCategory, moveCategoryToTop, type Category } from 
 import { router } from 'expo-router'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
+import { twMerge } from 'tailwind-merge'
 import { CategoryBadge, perform } from '@/entities/ledger'
 import { Button, IconButton, ListRow } from '@/shared/ui'
 
@@ -14,7 +15,13 @@ interface CategoryLineProps {
 export function CategoryLine({ category, isFirst, isLast }: CategoryLineProps): ReactNode {
   const { id, name, archived } = category
   return (
-    <View className="flex-row flex-wrap items-center justify-end">
+    // Where the arrows drop under the name, the line shows whose they are.
+    <View
+      className={twMerge(
+        'flex-row flex-wrap items-center justify-end border-line',
+        !isFirst && 'border-t',
+      )}
+    >
       <ListRow
         title={name}
         leading={<CategoryBadge category={category} />}

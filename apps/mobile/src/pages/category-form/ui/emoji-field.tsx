@@ -22,7 +22,7 @@ export function EmojiField(): ReactNode {
         {SUGGESTIONS.map((emoji) => (
           <View key={emoji} className="min-w-[16.66%] items-center">
             <Touchable
-              className="items-center justify-center rounded-full bg-fill"
+              className="items-center justify-center rounded-full border-2 border-page bg-fill"
               onPress={() => setValue('emoji', emoji, { shouldDirty: true, shouldValidate: true })}
             >
               <Text allowFontScaling={false} className="text-[22px]">

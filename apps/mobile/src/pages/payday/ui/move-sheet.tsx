@@ -54,7 +54,7 @@ export function MoveSheet({ onClose }: { onClose: () => void }): ReactNode {
         onChange={handleStep}
       />
       <Field label="Paid on">
-        <ChipChoice label="Paid on" options={options} value={start} onChange={setStart} />
+        <ChipChoice isGrid label="Paid on" options={options} value={start} onChange={setStart} />
       </Field>
       <PeriodsPreview payday={start} rule={{ ...rule, moves }} oldRule={rule} />
       <Button

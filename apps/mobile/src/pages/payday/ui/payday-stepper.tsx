@@ -33,7 +33,7 @@ export function PaydayStepper({ label, rule, value, onChange }: PaydayStepperPro
         <Text variant="small" tone="muted" className="text-center">
           {label}
         </Text>
-        <Text variant="title" aria-live="polite" testID="payday-date" className="text-center">
+        <Text variant="stepped" aria-live="polite" testID="payday-date" className="text-center">
           {weekdayDateLabel(value, today)}
         </Text>
       </View>

@@ -42,7 +42,7 @@ function consequencesOf(
   { hidesFixedCosts }: PieView,
 ): string {
   return [
-    !isGateway(merchant) && 'New card alerts from this merchant will go there too.',
+    !isGateway(merchant) && 'New card alerts from this merchant will follow.',
     move.items.length > 0 && `Under Recurring, ${namesOf(move.items)} will move as well.`,
     move.itemsLeft.length > 0 &&
       `Under Recurring, ${namesOf(move.itemsLeft)} will stay, and so will its alerts.`,
@@ -90,6 +90,11 @@ export function MoveSheet({ subject, from, view, purchases, onClose }: MoveSheet
           onChange={setScope}
         />
       )}
+      {teaches && (
+        <Text variant="small" tone="muted" testID="move-note">
+          {consequencesOf(merchant, move, view)}
+        </Text>
+      )}
       <View className="gap-1">
         <Text aria-live="polite">
           Move {paymentCount(ids.length)} from {from.name} to
@@ -106,11 +111,6 @@ export function MoveSheet({ subject, from, view, purchases, onClose }: MoveSheet
               />
             ))}
         </View>
-        {teaches && (
-          <Text variant="small" tone="muted" testID="move-note">
-            {consequencesOf(merchant, move, view)}
-          </Text>
-        )}
       </View>
     </Sheet>
   )

@@ -11,7 +11,7 @@ const TYPE_OPTIONS = optionsOf(TRANSACTION_TYPES, TYPE_LABELS, 'type')
 
 function SearchField({ search = '' }: { search: string | undefined }): ReactNode {
   return (
-    <View className="mx-4 flex-row items-center gap-2 rounded-3xl bg-fill pl-4">
+    <View className="mx-4 flex-row items-center gap-2 rounded-3xl bg-fill pl-4 web:outline-primary web:has-[input:focus]:outline-2">
       <Icon name="search" tone="muted" size={18} />
       <Input
         aria-label="Search by memo, shop, card or amount"
@@ -19,7 +19,7 @@ function SearchField({ search = '' }: { search: string | undefined }): ReactNode
         inputMode="search"
         maxLength={MAX_MEMO_LENGTH}
         testID="search"
-        className="min-h-12 min-w-0 flex-1 rounded-3xl px-1"
+        className="min-h-12 min-w-0 flex-1 px-1 web:outline-none"
         value={search}
         onChangeText={(typed) => changeFilter({ search: typed })}
       />

@@ -15,7 +15,6 @@ export function FilterChip({ label, chosen, renderSheet }: FilterChipProps): Rea
       <Chip
         label={chosen ?? label}
         aria-label={`${label}: ${chosen ?? 'all'}`}
-        icon="chevron-down"
         isSelected={chosen !== undefined}
         testID={`filter-${label.toLowerCase()}`}
         onPress={() => setIsOpen(true)}
