@@ -1,6 +1,6 @@
 import { paydaysIn } from '@payday/calendar'
 import { expect, test } from 'vitest'
-import { changePaydayWithIncomes, incomesLeftBehind, itemDatesIn } from '.'
+import { changePaydayWithIncomes, incomeDatesAfter, incomesLeftBehind, itemDatesIn } from '.'
 import { paydayRuleOf } from '../settings'
 import { putItem, seoul, starterId, TestLedger } from '../testing'
 
@@ -45,6 +45,21 @@ test.each([
     paydaysIn(paydayRuleOf(home.ledger.settings), SUMMER).map(({ due }) => due),
   )
   expect(home.report(change.firstPayday).period.start).toBe(change.firstPayday)
+})
+
+test.each([
+  [true, ['2027-05-28', '2027-06-28']],
+  [false, ['2027-05-25', '2027-06-25']],
+])('April has had its salary, so moved (%s) or not it is next due in May', (isMoved, dates) => {
+  const home = new TestLedger()
+  putItem(home, { ...PAY, id: 'salary' })
+  home.now = seoul('04-26')
+  const change = { payday: payday({ paydayDay: 28 }), firstPayday: '2027-04-28' }
+  const item = home.ledger.recurring.get('salary')
+  expect(incomeDatesAfter(home.ledger, change, { item, isMoved }, '2027-04-26')).toEqual(dates)
+  home.run(changePaydayWithIncomes(change, isMoved ? ['salary'] : []))
+  const due = itemDatesIn(home.ledger, { start: '2027-04-26', end: '2027-06-30' })
+  expect(due.map((date) => date.due)).toEqual(dates)
 })
 
 test('an income that the user leaves stays on its day', () => {

@@ -5,6 +5,7 @@ import { useLedger } from '@/entities/ledger'
 import { useToday } from '@/shared/clock'
 
 export interface IncomeMoves {
+  payday: PaydaySettings
   items: readonly Recurring[]
   movedIds: readonly string[]
   setIsMoved: (id: string, isMoved: boolean) => void
@@ -20,6 +21,7 @@ export function useIncomeMoves(control: Control<PaydaySettings>): IncomeMoves {
   const items = incomesLeftBehind(useLedger(), payday, useToday())
   const [answers, setAnswers] = useState<Record<string, boolean>>({})
   return {
+    payday,
     items,
     movedIds: items.map(({ id }) => id).filter((id) => answers[id] ?? true),
     setIsMoved: (id, isMoved) => setAnswers({ ...answers, [id]: isMoved }),

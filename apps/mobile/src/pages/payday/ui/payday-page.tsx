@@ -61,13 +61,7 @@ export function PaydayPage(): ReactNode {
         {!isDirty && <MovePayday />}
       </Screen>
       {step === 'asking' && (
-        <StartSheet
-          payday={form.getValues()}
-          onChoose={handleChange}
-          onClose={() => setStep('editing')}
-        >
-          <IncomeSwitches incomes={incomes} />
-        </StartSheet>
+        <StartSheet incomes={incomes} onChoose={handleChange} onClose={() => setStep('editing')} />
       )}
       <LeaveGuard isDone={step === 'done'} closesOnSubmit={false} />
     </FormProvider>

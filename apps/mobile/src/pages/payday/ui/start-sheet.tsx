@@ -1,23 +1,25 @@
 import { dateLabel, nextFirstPayday, type LocalDate } from '@payday/calendar'
-import { paydayRuleOf, settingsAfter, type PaydaySettings } from '@payday/ledger'
+import { paydayRuleOf, settingsAfter } from '@payday/ledger'
 import { useState, type ReactNode } from 'react'
 import { View } from 'react-native'
 import { useLedger } from '@/entities/ledger'
 import { useToday } from '@/shared/clock'
 import { Button, Sheet, Text } from '@/shared/ui'
+import type { IncomeMoves } from '../model/use-income-moves'
+import { IncomeSwitches } from './income-switches'
 import { PaydayStepper } from './payday-stepper'
 import { PeriodsPreview } from './periods-preview'
 
 interface StartSheetProps {
-  payday: PaydaySettings
+  incomes: IncomeMoves
   /** Without a date, the payday was always this. */
   onChoose: (firstPayday?: LocalDate) => void
   onClose: () => void
-  children: ReactNode
 }
 
 /** Asks when a new payday starts, and shows the period in between. */
-export function StartSheet({ payday, onChoose, onClose, children }: StartSheetProps): ReactNode {
+export function StartSheet({ incomes, onChoose, onClose }: StartSheetProps): ReactNode {
+  const { payday } = incomes
   const today = useToday()
   const { settings } = useLedger()
   const [oldRule, newRule] = [paydayRuleOf(settings), paydayRuleOf(payday)]
@@ -33,7 +35,7 @@ export function StartSheet({ payday, onChoose, onClose, children }: StartSheetPr
         onChange={({ due }) => setFirstPayday(due)}
       />
       <PeriodsPreview payday={firstPayday} rule={rule} oldRule={oldRule} />
-      {children}
+      <IncomeSwitches incomes={incomes} firstPayday={firstPayday} />
       <View className="gap-2">
         <Button
           label={`Start on ${dateLabel(firstPayday, today)}`}
