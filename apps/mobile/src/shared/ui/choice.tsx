@@ -90,7 +90,7 @@ export function ChipChoice<Value>({
           role="radio"
           label={option.label}
           isSelected={option.value === value}
-          className={isGrid ? 'grow basis-rem-5' : undefined}
+          className={isGrid ? 'grow basis-rem-4.75' : undefined}
           testID={option.testID}
           onPress={() => onChange(option.value)}
         />

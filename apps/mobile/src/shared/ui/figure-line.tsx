@@ -12,11 +12,11 @@ interface FigureLineProps {
 /** A label, and its figure at the end of the line or, with large text, under it. */
 export function FigureLine({ label, figure, tone, testID }: FigureLineProps): ReactNode {
   return (
-    <View className="flex-row flex-wrap items-baseline justify-between gap-x-3">
-      <Text tone="muted" className="shrink">
+    <View className="flex-row flex-wrap items-baseline gap-x-3">
+      <Text tone="muted" className="max-w-full grow basis-rem-6">
         {label}
       </Text>
-      <Text bold tone={tone} testID={testID}>
+      <Text bold tone={tone} testID={testID} className="ml-auto">
         {figure}
       </Text>
     </View>

@@ -12,6 +12,8 @@ interface ListRowProps extends Omit<PressableProps, 'children' | 'style' | 'hitS
   leading?: ReactNode
   /** A figure after the text. It drops to its own line before it would be clipped. */
   trailing?: ReactNode
+  /** A line of its own under the text and the figure. */
+  note?: ReactNode
   /** Marks a row that opens another screen. */
   hasChevron?: boolean
 }
@@ -24,6 +26,7 @@ export function ListRow({
   detail,
   leading,
   trailing,
+  note,
   hasChevron,
   className,
   ...rest
@@ -42,6 +45,7 @@ export function ListRow({
           ) : null}
         </View>
         {trailing}
+        {note ? <View className="w-full">{note}</View> : null}
       </View>
       {hasChevron && <Icon name="chevron-forward" tone="muted" size={18} />}
     </>

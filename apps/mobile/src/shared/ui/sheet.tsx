@@ -2,6 +2,7 @@ import BottomSheet, { BottomSheetScrollView } from '@gorhom/bottom-sheet'
 import { createContext, use, useCallback, useState, type ReactNode } from 'react'
 import { KeyboardAvoidingView, Modal, Pressable, View } from 'react-native'
 import { GestureHandlerRootView } from 'react-native-gesture-handler'
+import { ReduceMotion, useReducedMotion } from 'react-native-reanimated'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import { useColors } from '../theme'
 import { IconButton } from './button'
@@ -32,6 +33,7 @@ export function useSheet(): SheetControls {
 
 const FILL = { flex: 1 }
 const SLIDE = { duration: 200 }
+const JUMP = { duration: 1 }
 
 function Handle(): ReactNode {
   return <View className="mt-2 h-1 w-8 self-center rounded-full bg-outline" />
@@ -44,6 +46,7 @@ function Handle(): ReactNode {
 export function Sheet({ title, onClose, children, testID }: SheetProps): ReactNode {
   const { top, bottom } = useSafeAreaInsets()
   const { surface } = useColors()
+  const isMotionReduced = useReducedMotion()
   const counts = useTapGuard()
   const [held, setHeld] = useState<{ onAttempt: () => void }>()
   const hold = useCallback((onAttempt: () => void) => {
@@ -75,7 +78,9 @@ export function Sheet({ title, onClose, children, testID }: SheetProps): ReactNo
               accessibilityLabel={null}
               enablePanDownToClose={!held}
               topInset={top + 24}
-              animationConfigs={SLIDE}
+              // The library's own reduced motion leaves a sheet behind when the keyboard takes its room.
+              overrideReduceMotion={ReduceMotion.Never}
+              animationConfigs={isMotionReduced ? JUMP : SLIDE}
               handleComponent={Handle}
               backgroundComponent={null}
               style={{

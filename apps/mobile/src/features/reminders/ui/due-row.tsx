@@ -1,6 +1,5 @@
 import type { ItemDate } from '@payday/ledger'
 import type { ReactNode } from 'react'
-import { View } from 'react-native'
 import { useToday } from '@/shared/clock'
 import { ListRow } from '@/shared/ui'
 import { describeDate } from '../model/describe-date'
@@ -18,12 +17,8 @@ export function DueRow({ date }: { date: ItemDate }): ReactNode {
       title={item.name}
       detail={describeDate(date, useToday())}
       leading={<ItemBadge item={item} />}
-      trailing={
-        <View className="items-end">
-          <ItemAmount type={item.type} amount={amount} />
-          <OverdueMark date={date} />
-        </View>
-      }
+      trailing={<ItemAmount type={item.type} amount={amount} />}
+      note={<OverdueMark date={date} />}
       hasChevron
       onPress={() => openDueSheet(id)}
     />

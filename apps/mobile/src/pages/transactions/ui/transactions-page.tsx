@@ -1,7 +1,7 @@
 import { dateOf, isWithin } from '@payday/calendar'
 import { entriesOf, filterEntries, type Transaction } from '@payday/ledger'
 import type { ReactNode } from 'react'
-import { ScrollView } from 'react-native'
+import { ScrollView, View } from 'react-native'
 import { NoEntries, useLedger, useListFilter } from '@/entities/ledger'
 import { PeriodStepper, usePeriod } from '@/features/period'
 import { Button, EmptyState, Screen } from '@/shared/ui'
@@ -25,14 +25,12 @@ export function TransactionsPage(): ReactNode {
   return (
     <Screen hasOwnScroll header={<PeriodStepper instead={otherSpanOf(dates, today)} />}>
       {/* Large text would otherwise leave the list no room. */}
-      <ScrollView
-        keyboardShouldPersistTaps="handled"
-        className="max-h-[60%] shrink-0 grow-0"
-        contentContainerClassName="pt-0.5"
-      >
-        <FilterBar filter={filter} dates={dates} />
-        {isNarrowed && <ListSummary list={list} />}
-      </ScrollView>
+      <View className="max-h-[60%]">
+        <ScrollView keyboardShouldPersistTaps="handled" contentContainerClassName="pt-0.5">
+          <FilterBar filter={filter} dates={dates} />
+          {isNarrowed && <ListSummary list={list} />}
+        </ScrollView>
+      </View>
       {entries.length > 0 && (
         <DayList
           entries={entries}
