@@ -1,7 +1,7 @@
 import { doubleTap, expect, pressKeys, setClock, shown, test } from './support/app'
 
 /**
- * A journey is a route and its steps: `id=text` types, `#digits` uses the keypad, `.id` taps once,
+ * A journey's steps: `/route` opens, `id=text` types, `#digits` uses the keypad, `.id` taps once,
  * and a test id or a pattern for a button's name is double-tapped.
  */
 const JOURNEYS = {
@@ -57,7 +57,14 @@ const JOURNEYS = {
     '.demo-alert-post',
     'answer-separate',
   ],
-  'what is remembered': ['/settings/remembered', 'remembered-forget'],
+  'what is remembered': [
+    '/inbox',
+    'demo-alert-text=[KB]04/14 19:30 123456**789 김철수 전자금융출금 50,000 잔액1,200,000',
+    '.demo-alert-post',
+    'answer-not-spending',
+    '/settings/remembered',
+    'remembered-forget',
+  ],
   'search and filters': [
     '/transactions',
     'search=스타',
@@ -69,7 +76,7 @@ const JOURNEYS = {
     'dates-month',
     'period-today',
   ],
-  'periods and spans': ['/stats', 'pie-range', 'pie-range-6', 'period-jump', /^25 Jan – 24 Feb/],
+  'periods and spans': ['/stats', 'pie-range', 'pie-range-6', 'period-jump', 'period-choice'],
   'recurring items': ['/recurring', 'item-row', 'item-name=Renamed', 'save', '.item-row', 'delete'],
   budgets: ['/budgets', 'budget-row', 'budget-amount=123000', 'save', '.budget-row', 'delete'],
   cards: [
@@ -166,6 +173,7 @@ async function expectOneAction(page, control) {
 function take(page, step) {
   if (step instanceof RegExp)
     return expectOneAction(page, page.getByRole('button', { name: step }).first())
+  if (step.startsWith('/')) return page.goto(step)
   if (step.startsWith('#')) return pressKeys(page, step.slice(1))
   if (step.startsWith('.')) return shown(page, step.slice(1)).first().click()
   const [id, text] = step.split('=')
@@ -177,9 +185,8 @@ test.beforeEach(async ({ page }) => {
   await setClock(page, '2027-04-14 19:30')
 })
 
-for (const [name, [route, ...steps]] of Object.entries(JOURNEYS)) {
+for (const [name, steps] of Object.entries(JOURNEYS)) {
   test(`a double tap ends as one tap does: ${name}`, async ({ page }) => {
-    await page.goto(route)
     for (const step of steps) await test.step(String(step), () => take(page, step))
   })
 }

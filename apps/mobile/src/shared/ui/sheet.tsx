@@ -2,7 +2,6 @@ import BottomSheet, { BottomSheetScrollView } from '@gorhom/bottom-sheet'
 import { createContext, use, useCallback, useState, type ReactNode } from 'react'
 import { KeyboardAvoidingView, Modal, Pressable, View } from 'react-native'
 import { GestureHandlerRootView } from 'react-native-gesture-handler'
-import { ReduceMotion, useReducedMotion } from 'react-native-reanimated'
 import { useSafeAreaInsets } from 'react-native-safe-area-context'
 import { useColors } from '../theme'
 import { IconButton } from './button'
@@ -33,7 +32,8 @@ export function useSheet(): SheetControls {
 
 const FILL = { flex: 1 }
 const SLIDE = { duration: 200 }
-const JUMP = { duration: 1 }
+/** What a tall sheet leaves of the screen, under the status bar. */
+const TOP_GAP = 24
 
 function Handle(): ReactNode {
   return <View className="mt-2 h-1 w-8 self-center rounded-full bg-outline" />
@@ -46,8 +46,8 @@ function Handle(): ReactNode {
 export function Sheet({ title, onClose, children, testID }: SheetProps): ReactNode {
   const { top, bottom } = useSafeAreaInsets()
   const { surface } = useColors()
-  const isMotionReduced = useReducedMotion()
   const counts = useTapGuard()
+  const [room, setRoom] = useState<number>()
   const [held, setHeld] = useState<{ onAttempt: () => void }>()
   const hold = useCallback((onAttempt: () => void) => {
     setHeld({ onAttempt })
@@ -71,16 +71,21 @@ export function Sheet({ title, onClose, children, testID }: SheetProps): ReactNo
             className="absolute inset-0"
             onPress={(event) => counts(event) && handleLeave()}
           />
-          <View pointerEvents="box-none" className="w-full max-w-phone flex-1">
+          <View
+            pointerEvents="box-none"
+            className="w-full max-w-phone flex-1"
+            onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout.height)}
+          >
             <BottomSheet
               accessible={false}
               accessibilityRole={null}
               accessibilityLabel={null}
               enablePanDownToClose={!held}
-              topInset={top + 24}
-              // The library's own reduced motion leaves a sheet behind when the keyboard takes its room.
-              overrideReduceMotion={ReduceMotion.Never}
-              animationConfigs={isMotionReduced ? JUMP : SLIDE}
+              topInset={top}
+              // The library will not move a sheet to its container's very top, so one that the keyboard
+              // squeezes to fill the container would stay behind the keyboard.
+              maxDynamicContentSize={room && room - top - TOP_GAP}
+              animationConfigs={SLIDE}
               handleComponent={Handle}
               backgroundComponent={null}
               style={{

@@ -1,6 +1,6 @@
 import { editItem } from '@payday/ledger'
 import { madeOn } from '@payday/ledger/testing'
-import { act, launch, press, screen, storedLedger, type } from '@test/app'
+import { act, launch, press, screen, settle, storedLedger, type } from '@test/app'
 import { ledgerStore } from '@/entities/ledger'
 
 async function editRent(now) {
@@ -26,6 +26,23 @@ test('the preview keeps this month’s old day when the new one has passed', asy
   expect(screen.getByTestId('item-past')).toHaveTextContent(/12 Apr keeps its old day/)
   await press('save')
   expect(screen.getByTestId('item-row')).toHaveTextContent(/Mon 12 Apr/)
+})
+
+test('the form says that a past start date asks for nothing, and none waits', async () => {
+  await launch({
+    home: madeOn('04-14', { startDate: '2027-04-14' }),
+    url: '/recurring',
+    now: '04-14',
+  })
+  await press('item-row')
+  expect(screen.queryByTestId('past-start')).toBeNull()
+  await press('item-start')
+  await settle()
+  await press(screen.getByRole('button', { name: '2' }))
+  expect(screen.getByTestId('past-start')).toHaveTextContent(/asks for nothing/)
+  await press('save')
+  expect(storedLedger().recurring.get('rent').startDate).toBe('2027-04-02')
+  expect(screen.queryByTestId('due-row')).toBeNull()
 })
 
 test('a save leaves what a partner changed while the form was open', async () => {
