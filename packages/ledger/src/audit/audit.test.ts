@@ -95,6 +95,13 @@ describe('a rise beyond the payments seen', () => {
     expect(home.gaps).toEqual([])
   })
 
+  test('is not made by a re-post that waits for its answer', () => {
+    const home = new Audited().pay(9000, '05-15 12:00')
+    const cancel = home.alertOf(9000, '05-15 12:01:05', { isCancel: true })
+    home.receive(cancel, home.alertOf(9000, '05-15 12:01:50'), postedAt(cancel, '05-15 18:00'))
+    expect([home.meanings().at(-1), home.lose(0).gaps]).toEqual(['same', []])
+  })
+
   test('is found when it equals a payment that was cancelled, before or after', () => {
     const [before, after] = [new Audited(), new Audited()]
     before.pay(9000, '05-15 12:00').pay(9000, '05-15 13:00', { isCancel: true }).lose(9000)

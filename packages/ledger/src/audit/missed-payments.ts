@@ -2,7 +2,7 @@ import { dateOf, plusDays, type DateRange, type Moment } from '@payday/calendar'
 import { remembered, type Ledger } from '../core'
 import { factsOf, MINUTE, paymentOf, standsForPayment, type Payment } from '../drafts'
 import { explain, isInside, knownIn, SMALLEST_GAP, type Interval } from './explain'
-import { inOrder, owedAfter, owedBefore } from './readings'
+import { inOrder, isInDoubt, owedAfter, owedBefore } from './readings'
 
 const AUDITED_DAYS = 60
 /** An issuer's totals are trusted once they have added up this often. */
@@ -62,7 +62,7 @@ function gapsOf(
       const known = knownIn(ledger, interval, untotalled).filter(({ id }) => !taken.has(id))
       const { left, taken: used } = explain(rise, known)
       for (const { id } of used) taken.add(id)
-      if (left >= SMALLEST_GAP && matches >= MATCHES_NEEDED)
+      if (left >= SMALLEST_GAP && matches >= MATCHES_NEEDED && !isInDoubt(from, readings))
         gaps.push({ ...interval, amount: left })
     }
   }

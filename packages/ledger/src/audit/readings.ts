@@ -1,4 +1,4 @@
-import { remembered } from '../core'
+import { isPendingDraft, remembered } from '../core'
 import { byPayment, factsOf, minuteOf, type Payment } from '../drafts'
 
 // A reading is a payment whose alert states what is owed to its issuer.
@@ -36,4 +36,14 @@ export function inOrder(readings: readonly Payment[]): Payment[] {
     }
   }
   return ordered
+}
+
+/** Whether a draft of that reading's minute may be a re-post, so that the total then is not known. */
+export function isInDoubt(reading: Payment, readings: readonly Payment[]): boolean {
+  const drafts = readings
+    .filter((it) => minuteStated(it) === minuteStated(reading))
+    .map(({ draft }) => draft)
+  return drafts
+    .filter(isPendingDraft)
+    .some((draft) => drafts.some((it) => it !== draft && it.rawText === draft.rawText))
 }

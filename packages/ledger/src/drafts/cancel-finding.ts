@@ -1,3 +1,4 @@
+import { areDifferentCards } from '@payday/card-alerts'
 import { isPendingDraft, type Ledger } from '../core'
 import { isGateway } from '../merchants'
 import type { Transaction } from '../records'
@@ -18,6 +19,7 @@ import { areProvablyTwo, someTwo, timeBetween } from './one-or-two'
 import type { Finding, DraftOutcome } from './outcome'
 import type { Payment } from './payment'
 import { fitsFor, isPlausible } from './purchase-fit'
+import { purchaseOfRow, type Purchase } from './purchases'
 import { namesOf, standingRowOf } from '../transactions'
 
 /** A wallet cancels at once, and its card up to this many days later. */
@@ -60,16 +62,13 @@ function hidesShop(card: Payment, wallet: Payment): boolean {
 }
 
 /** The purchase that an earlier cancel has reversed, or will. */
-function reversedBy(
-  ledger: Ledger,
-  echo: Payment,
-): { id: string; names: readonly string[] } | undefined {
+function reversedBy(ledger: Ledger, echo: Payment): Purchase | undefined {
   if (isPendingDraft(echo.draft)) {
     const { outcome, doubts } = matchPurchase(ledger, echo)
     return [outcome, ...doubts].find((it) => it.kind === 'reversal')?.purchase
   }
   const row = standingRowOf(ledger, rowOfDraft(ledger, echo.draft)?.refundOf ?? '')
-  return row && { id: row.id, names: namesOf(row) }
+  return row && purchaseOfRow(ledger, row)
 }
 
 /** Whether the cancel could still reverse something, were it not the same as `echo`. */
@@ -102,9 +101,15 @@ export function findCancel(ledger: Ledger, cancel: Payment): Finding {
     const taken = reversedBy(ledger, echo)
     const isNamed = haveAlikeNames(cancel.names, [...echo.names, ...(taken?.names ?? [])])
     const isSame = isNamed && !hasMoreToReverse(ledger, cancel, echo, taken?.id)
-    return { echo, isLike: isNamed || hidesShop(cancel, echo) || hidesShop(echo, cancel), isSame }
+    const isOnOtherCard = taken !== undefined && areDifferentCards(cancel.card, taken.card)
+    return {
+      echo,
+      isLike: isNamed || hidesShop(cancel, echo) || hidesShop(echo, cancel),
+      isSame,
+      isOnOtherCard,
+    }
   })
-  const same = echoes.find(({ isSame }) => isSame)
+  const same = echoes.find((it) => it.isSame && !it.isOnOtherCard) ?? echoes.find((it) => it.isSame)
   if (same) return { outcome: { kind: 'sameAlert', payment: same.echo }, doubts: [] }
 
   const alerts = echoes.filter(({ isLike }) => isLike || isUnmatched).map(({ echo }) => echo)

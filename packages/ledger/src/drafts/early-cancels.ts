@@ -1,6 +1,6 @@
 import { dateOf } from '@payday/calendar'
 import { inTurn, type Changes, type Command, type Ledger } from '../core'
-import type { CardDraft } from '../records'
+import type { CardDraft, Transaction } from '../records'
 import { refundAgainst, standingRowOf } from '../transactions'
 import { factsOf, minuteOf } from './alert-facts'
 import { matchPurchase } from './cancel-match'
@@ -24,6 +24,11 @@ export function releaseCancels(id: string): Command {
   })
 }
 
+/** A cancel whose purchase the user has not named. */
+function isOpenCancel(draft: CardDraft): boolean {
+  return draft.isCancel && standsForPayment(draft) && draft.purchaseId === undefined
+}
+
 /** The cancels that followed the purchase, yet were reported before it. */
 export function cancelsAheadOf(
   { cardDrafts }: Ledger,
@@ -32,28 +37,45 @@ export function cancelsAheadOf(
   const told = factsOf(timing).posted > factsOf(draft).posted ? timing : draft
   return cardDrafts
     .between({ start: date, end: dateOf(told.postedAt) })
-    .filter((other) => other.isCancel && standsForPayment(other) && other.purchaseId === undefined)
+    .filter(isOpenCancel)
     .filter((other) => factsOf(other).posted <= factsOf(told).posted)
     .filter((other) => minuteOf(factsOf(other).paid) >= minuteOf(factsOf(timing).paid))
+}
+
+/** The cancels of this amount from the purchase up to this refund, which it may have kept from it. */
+function cancelsBefore(ledger: Ledger, refund: Transaction, purchase: Transaction): CardDraft[] {
+  const { cancelledAt = '' } = refund
+  return ledger.cardDrafts
+    .between({ start: dateOf(purchase.occurredAt), end: dateOf(cancelledAt) })
+    .filter((it) => isOpenCancel(it) && it.amount === refund.amount)
+    .filter((it) => factsOf(it).paid < Date.parse(cancelledAt))
+}
+
+/** Moves a registered cancel to this row, if that is its own. The one that it leaves is free in turn. */
+function reclaim({ id }: CardDraft, row: Transaction): Command {
+  return withRow(id, (refund, cancel) => (ledger, context) => {
+    if (refund.refundOf === row.id) return {}
+    const { outcome, doubts } = matchPurchase(withoutRow(ledger, refund), cancel)
+    const [best] = outcome.kind === 'reversal' ? [outcome] : doubts
+    const isItsOwn =
+      best?.kind === 'reversal' &&
+      best.purchase.id === row.id &&
+      !best.moved &&
+      (doubts.length === 0 || cancelsWhole(cancel, best.purchase)) &&
+      reversedAmount(cancel, best.purchase) === refund.amount
+    if (!isItsOwn) return {}
+    const left = standingRowOf(ledger, refund.refundOf ?? '')
+    const others = left ? cancelsBefore(ledger, refund, left).map((it) => reclaim(it, left)) : []
+    const move = (): Changes => ({ transactions: [refundAgainst(ledger, refund, row.id)] })
+    return inTurn(move, ...others)(ledger, context)
+  })
 }
 
 /** A cancel that was registered before its purchase's alert came finds that purchase now. */
 export function reclaimCancels(id: string): Command {
   return withRow(id, (row, payment) => (ledger, context) => {
-    const reclaim = ({ id: cancelId }: CardDraft): Command =>
-      withRow(cancelId, (refund, cancel) => (now) => {
-        if (refund.refundOf === row.id) return {}
-        const { outcome, doubts } = matchPurchase(withoutRow(now, refund), cancel)
-        const [best] = outcome.kind === 'reversal' ? [outcome] : doubts
-        const isItsOwn =
-          best?.kind === 'reversal' &&
-          best.purchase.id === row.id &&
-          !best.moved &&
-          (doubts.length === 0 || cancelsWhole(cancel, best.purchase)) &&
-          reversedAmount(cancel, best.purchase) === refund.amount
-        return isItsOwn ? { transactions: [refundAgainst(now, refund, row.id)] } : {}
-      })
-    return inTurn(...cancelsAheadOf(ledger, payment).map(reclaim))(ledger, context)
+    const reclaims = cancelsAheadOf(ledger, payment).map((cancel) => reclaim(cancel, row))
+    return inTurn(...reclaims)(ledger, context)
   })
 }
 

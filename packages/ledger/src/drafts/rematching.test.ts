@@ -90,6 +90,29 @@ describe('a partial cancel that fits two purchases', () => {
   })
 })
 
+describe('two whole cancels of one amount', () => {
+  test('each end on their own hold, though the second took the first before its own came', () => {
+    const home = new TestInbox()
+    const fuel = (when, more) => kbAlert(slip(150_000, '초록주유소', when, more))
+    home.register(fuel('04-05 10:00'))
+    const first = home.receive(fuel('04-05 10:04', { isCancel: true }))
+    home.register(fuel('04-06 10:04', { isCancel: true }))
+    home.run(registerDraft(first))
+    home.register(postedAt(fuel('04-06 10:00'), '04-06 18:00'))
+    expect(home.totals()).toEqual([0, 0])
+  })
+
+  test('through one gateway each meet the wallet’s cancel of their own card’s purchase', () => {
+    const home = new TestInbox()
+    buyOnline(home, shinhanAlert, 40_300, '올리브영', '04-05 10:00')
+    buyOnline(home, kbAlert, 40_300, '달빛서점', '04-06 10:00')
+    home.register(walletAlert(cancel(40_300, '올리브영', '04-07 10:00')))
+    const own = home.register(walletAlert(cancel(40_300, '달빛서점', '04-07 12:00')))
+    home.register(kbAlert(cancel(40_300, GATEWAY, '04-09 10:00')))
+    expect([home.meaning(own).payment.alerts.length, home.totals()]).toEqual([2, [0, 0]])
+  })
+})
+
 describe('paid, cancelled and paid again', () => {
   const paid = (when, more) => slip(300_000, '한빛가전', `04-05 ${when}`, more)
   const undone = (when) => paid(when, { isCancel: true })

@@ -91,7 +91,7 @@ export class Witness extends TestInbox {
       const own = purchaseOf(this.factOfRow(row))
       // One cancel can show that another from the same shop was matched to the wrong purchase.
       const isRematched = (fact: Fact): boolean =>
-        row.refundOf !== undefined && fact.merchant === own?.merchant
+        row.cancelledAt !== undefined && fact.merchant === own?.merchant
       if (!facts.some((fact) => purchaseOf(fact) === own || isRematched(fact)))
         this.faults.push(
           `${facts.map(describeFact)} changed the row ${row.memo}, ${row.occurredAt}`,
