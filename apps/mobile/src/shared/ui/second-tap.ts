@@ -18,6 +18,8 @@ interface Tap {
 let last: Tap | undefined
 
 function tapFrom({ nativeEvent, timeStamp }: GestureResponderEvent, control: string): Tap {
+  // In a browser, a key on a radio or a checkbox comes as the DOM's own event.
+  if (!nativeEvent) return { control, spot: undefined, time: timeStamp }
   const { pageX: x, pageY: y, timestamp = timeStamp } = nativeEvent
   return { control, spot: x || y ? { x, y } : undefined, time: timestamp }
 }

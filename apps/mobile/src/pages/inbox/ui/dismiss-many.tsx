@@ -4,7 +4,7 @@ import { useState, type ReactNode } from 'react'
 import { View } from 'react-native'
 import { performDeletion, useLedger } from '@/entities/ledger'
 import { useToday } from '@/shared/clock'
-import { Button, IconButton, Sheet, Text } from '@/shared/ui'
+import { Button, Sheet, Text } from '@/shared/ui'
 
 function DismissSheet({ onClose }: { onClose: () => void }): ReactNode {
   const ledger = useLedger()
@@ -40,18 +40,24 @@ function DismissSheet({ onClose }: { onClose: () => void }): ReactNode {
   )
 }
 
+/** Heads a list of several drafts. */
 export function DismissMany(): ReactNode {
   const [isOpen, setIsOpen] = useState(false)
+  const waiting = pendingDrafts(useLedger()).length
+  if (waiting < 2) return null
   return (
-    <>
-      <IconButton
-        icon="trash-outline"
+    <View className="-my-3 flex-row flex-wrap items-center justify-between pl-2">
+      <Text variant="label" tone="muted">
+        {waiting} waiting
+      </Text>
+      <Button
         label="Dismiss many"
-        tone="muted"
+        variant="plain"
+        className="px-2"
         testID="dismiss-many"
         onPress={() => setIsOpen(true)}
       />
       {isOpen && <DismissSheet onClose={() => setIsOpen(false)} />}
-    </>
+    </View>
   )
 }

@@ -6,6 +6,7 @@ import { useLedger } from '@/entities/ledger'
 import { CaptureNotice, useCaptureState } from '@/features/capture'
 import { Button, EmptyState, Notice } from '@/shared/ui'
 import { AlertField } from './alert-field'
+import { DismissMany } from './dismiss-many'
 import { DraftCard } from './draft-card'
 import { MissedPayments } from './missed-payments'
 
@@ -32,6 +33,7 @@ function Header(): ReactNode {
         )}
       </CaptureNotice>
       <MissedPayments />
+      <DismissMany />
     </View>
   )
 }

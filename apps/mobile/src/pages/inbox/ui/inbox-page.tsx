@@ -1,12 +1,10 @@
 import { pendingDrafts, readyDrafts } from '@payday/ledger'
 import { router } from 'expo-router'
 import { useDeferredValue, useMemo, type ReactNode } from 'react'
-import { View } from 'react-native'
 import { useLedger } from '@/entities/ledger'
 import { CaptureOnly, useInstalledApps } from '@/features/capture'
 import { IconButton, Screen, SnackbarDock, Text, TopBar } from '@/shared/ui'
 import { tallyOf } from '../model/wording'
-import { DismissMany } from './dismiss-many'
 import { DraftList } from './draft-list'
 import { RegisterAll } from './register-all'
 
@@ -34,12 +32,9 @@ function Inbox(): ReactNode {
     >
       <DraftList />
       <SnackbarDock>
-        <View className="-mr-2 flex-row items-center gap-2 pl-1">
-          <Text variant="small" tone="muted" testID="inbox-tally" className="flex-1">
-            {tallyOf(waiting, ready)}
-          </Text>
-          {waiting > 1 && <DismissMany />}
-        </View>
+        <Text variant="small" tone="muted" testID="inbox-tally" className="text-center">
+          {tallyOf(waiting, ready)}
+        </Text>
       </SnackbarDock>
     </Screen>
   )
