@@ -21,5 +21,5 @@ export function daysOf(entries: readonly Entry[]): Day[] {
 }
 
 export function groupByDay(entries: readonly Entry[]): DayGroup[] {
-  return daysOf(entries).map((day) => ({ ...day, ...totalsOf(day.entries) }))
+  return daysOf(entries).map((day) => Object.assign(totalsOf(day.entries), day))
 }

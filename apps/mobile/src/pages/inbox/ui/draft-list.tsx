@@ -76,8 +76,8 @@ export function DraftList(): ReactNode {
       ListHeaderComponent={Header}
       ListEmptyComponent={NoDrafts}
       contentContainerClassName="grow pb-3"
-      initialNumToRender={6}
-      windowSize={7}
+      initialNumToRender={5}
+      windowSize={3}
       testID="draft-list"
       keyboardShouldPersistTaps="handled"
     />

@@ -1,18 +1,17 @@
-import { pendingDrafts, readyDrafts } from '@payday/ledger'
+import { pendingDrafts } from '@payday/ledger'
 import { router } from 'expo-router'
-import { useDeferredValue, useMemo, type ReactNode } from 'react'
+import type { ReactNode } from 'react'
 import { useLedger } from '@/entities/ledger'
 import { CaptureOnly, useInstalledApps } from '@/features/capture'
 import { IconButton, Screen, SnackbarDock, Text, TopBar } from '@/shared/ui'
+import { useReadyDrafts } from '../model/use-ready-drafts'
 import { tallyOf } from '../model/wording'
 import { DraftList } from './draft-list'
 import { RegisterAll } from './register-all'
 
 function Inbox(): ReactNode {
-  // Only the count of what is ready reads the whole backlog, so it follows a tap's own result.
-  const counted = useDeferredValue(useLedger())
-  const ready = useMemo(() => readyDrafts(counted), [counted])
-  const waiting = pendingDrafts(counted).length
+  const ready = useReadyDrafts()
+  const waiting = pendingDrafts(useLedger()).length
   // Names the source apps that the ledger does not know.
   useInstalledApps()
   return (
@@ -20,7 +19,7 @@ function Inbox(): ReactNode {
       hasOwnScroll
       header={
         <TopBar title="Inbox">
-          <RegisterAll ready={ready} />
+          {ready && <RegisterAll ready={ready} />}
           <IconButton
             icon="options-outline"
             label="Card apps"
