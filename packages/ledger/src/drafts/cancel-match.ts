@@ -12,7 +12,7 @@ import type { Finding, DraftOutcome } from './outcome'
 import type { Payment } from './payment'
 import { findPayment } from './payment-finding'
 import { byEvidence, fitOf, fitsFor, isPlausible, purchaseChoices, type Fit } from './purchase-fit'
-import { isWaiting, purchaseOfRow, type Purchase } from './purchases'
+import { cancelsWhole, isWaiting, purchaseOfRow, type Purchase } from './purchases'
 import { sortingOf } from './sorting'
 
 const DAY_IN_MINUTES = DAY / MINUTE
@@ -89,13 +89,19 @@ export function matchPurchase(ledger: Ledger, cancel: Payment): Finding {
   if (chosen) return { outcome: chosen, doubts: [] }
 
   const fits = fitsFor(ledger, cancel)
-  const asking = (asked: readonly Fit[]): Finding => ({
-    outcome: { kind: 'income' },
-    doubts: asked.slice(0, MAX_DOUBTS).map(({ purchase }) => reversalOf(purchase)),
-  })
   const [best, ...others] = fits.filter(isPlausible)
   const freed = best?.size === 'whole' ? undefined : freedFor(ledger, cancel)
-  if (freed) return { outcome: { kind: 'reversal', ...freed }, doubts: [] }
+  const crowded: DraftOutcome[] = freed ? [{ kind: 'reversal', ...freed }] : []
+  if (freed && cancelsWhole(cancel, freed.purchase))
+    return { outcome: { kind: 'reversal', ...freed }, doubts: [] }
+
+  const asking = (asked: readonly Fit[]): Finding => {
+    const purchases = asked
+      .map(({ purchase }) => purchase)
+      .filter(({ id }) => id !== freed?.purchase.id)
+    const doubts = [...crowded, ...purchases.map(reversalOf)].slice(0, MAX_DOUBTS)
+    return { outcome: { kind: 'income' }, doubts }
+  }
   if (!best) return asking(fits.filter(isConceivable))
 
   const place = placeOf(ledger, best.purchase)
@@ -104,7 +110,9 @@ export function matchPurchase(ledger: Ledger, cancel: Payment): Finding {
       isAboutAsLikely(best, other) &&
       (best.size === 'over' || placeOf(ledger, other.purchase) !== place),
   )
-  if (best.size === 'over' || rivals.length > 0) return asking([best, ...rivals])
+  const isFreedElsewhere = freed !== undefined && placeOf(ledger, freed.purchase) !== place
+  if (best.size === 'over' || rivals.length > 0 || isFreedElsewhere)
+    return asking([best, ...rivals])
   const doubts = rowsInPlaceOf(ledger, cancel, best.purchase).map(reversalOf)
   return { outcome: reversalOf(best.purchase), doubts }
 }

@@ -1,5 +1,6 @@
+import type { Moment } from '@payday/calendar'
 import { inTurn, Refusal, type Command, type Ledger } from '../core'
-import type { CardDraft } from '../records'
+import type { CardDraft, Transaction } from '../records'
 import { isSameRow, withRefunds } from '../transactions'
 import { haveSameText } from './alert-facts'
 import { rowOfDraft } from './draft'
@@ -42,6 +43,12 @@ function decisionOn({
   return { status, apartFrom, transactionId, cancelIds, purchaseId }
 }
 
+/** A row follows its alerts' time as they change, unless the user has set its date. */
+function timeOfRow(row: Transaction, before: Payment, after: Payment): Moment {
+  const isUntouched = row.occurredAt === before.paidAt && row.refundOf === undefined
+  return isUntouched ? after.paidAt : row.occurredAt
+}
+
 /** Does something with a draft's payment, as an earlier step of the command has left it. */
 export function withPayment(id: string, commandFor: (payment: Payment) => Command): Command {
   return (ledger, context) => {
@@ -60,9 +67,7 @@ export function merge(payment: Payment, known: Payment): Command {
     withPayment(known.draft.id, (whole) => (ledger) => {
       const row = rowOfDraft(ledger, whole.draft)
       if (!row) return {}
-      // A wallet's alert gave only the time that it came. A date that the user has set stays.
-      const isUndated = row.occurredAt === known.paidAt && row.refundOf === undefined
-      const occurredAt = isUndated ? whole.paidAt : row.occurredAt
+      const occurredAt = timeOfRow(row, known, whole)
       const fuller = { ...withAlerts(ledger, row, whole), occurredAt }
       return isSameRow(fuller, row) ? {} : { transactions: withRefunds(ledger, fuller) }
     }),
@@ -85,7 +90,12 @@ export function part(payment: Payment, pulled: readonly CardDraft[]): Command {
       if (!row) return {}
       const rest = paymentFrom(draft, duplicates)
       const memo = row.memo === row.merchant ? rest.merchant : row.memo
-      return { transactions: [{ ...row, ...alertFields(ledger, rest), memo }] }
+      const fields = {
+        ...alertFields(ledger, rest),
+        memo,
+        occurredAt: timeOfRow(row, payment, rest),
+      }
+      return { transactions: withRefunds(ledger, { ...row, ...fields }) }
     },
   )
 }

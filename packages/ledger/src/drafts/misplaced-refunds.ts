@@ -1,13 +1,13 @@
-import { dateOf } from '@payday/calendar'
 import type { Ledger } from '../core'
 import type { Transaction } from '../records'
-import { isLiveRefund, refundAgainst } from '../transactions'
+import { isLiveRefund, namesOf, refundAgainst } from '../transactions'
+import { haveAlikeNames } from './copies'
 import { paymentOf, type Payment } from './payment'
 import { fitOf, fitsFor, isPlausible, withoutRow } from './purchase-fit'
-import { purchasesUpTo, type Purchase } from './purchases'
+import { purchaseOfRow, type Purchase } from './purchases'
 
-/** A purchase that a whole cancel reverses, once these refunds have gone to their own. */
-export interface Freed {
+/** A purchase that has room for a cancel, once these refunds have gone to their own. */
+interface Freed {
   purchase: Purchase
   moved: Transaction[]
 }
@@ -23,10 +23,12 @@ function movedOn(ledger: Ledger, refund: Transaction): Transaction | undefined {
   return next && refundAgainst(ledger, refund, next.id)
 }
 
-function freed(ledger: Ledger, purchase: Purchase): Freed | undefined {
+function freed(ledger: Ledger, cancel: Payment, purchase: Purchase): Freed | undefined {
   const moved: Transaction[] = []
   for (const refund of ledger.transactions.pick(isLiveRefund)) {
     if (refund.refundOf !== purchase.id) continue
+    // One of the cancel's own amount is more likely that very cancel, from another app.
+    if (refund.amount === cancel.amount) return undefined
     const next = movedOn({ ...ledger, transactions: ledger.transactions.put(moved) }, refund)
     if (!next) return undefined
     moved.push(next)
@@ -35,17 +37,25 @@ function freed(ledger: Ledger, purchase: Purchase): Freed | undefined {
 }
 
 /**
- * Of like purchases, a partial cancel takes the newest. A later cancel of the whole of that one
- * shows that the first was another's.
+ * Of like purchases, a partial cancel takes the newest. A later cancel that finds no room left on
+ * that one suggests that the first was another's.
  */
 export function freedFor(ledger: Ledger, cancel: Payment): Freed | undefined {
-  if (cancel.isPartial || cancel.amount === 0) return undefined
-  return purchasesUpTo(ledger, dateOf(cancel.paidAt), ({ amount }) => amount === cancel.amount)
-    .filter(({ row, amount, refunded }) => row && refunded > 0 && refunded < amount)
-    .filter((purchase) => {
-      const fit = fitOf(cancel, { ...purchase, refunded: 0 })
-      return fit && isPlausible(fit)
-    })
-    .flatMap((purchase) => freed(ledger, purchase) ?? [])
+  const refunds = ledger.transactions.pick(isLiveRefund)
+  const isCrowded = (purchase: Purchase): boolean => {
+    const { amount, refunded } = purchase
+    const fit =
+      amount >= cancel.amount &&
+      amount - refunded < cancel.amount &&
+      refunded < amount &&
+      fitOf(cancel, { ...purchase, refunded: 0 })
+    return fit ? isPlausible(fit) : false
+  }
+  return [...new Set(refunds.map(({ refundOf = '' }) => refundOf))]
+    .flatMap((id) => ledger.transactions.get(id) ?? [])
+    .filter((row) => !row.deleted && haveAlikeNames(cancel.names, namesOf(row)))
+    .map((row) => purchaseOfRow(ledger, row))
+    .filter(isCrowded)
+    .flatMap((purchase) => freed(ledger, cancel, purchase) ?? [])
     .at(-1)
 }

@@ -91,6 +91,12 @@ function nameOneShop(a: CardDraft, b: CardDraft): boolean {
   return hidesShop(a, b) || hidesShop(b, a)
 }
 
+/** The same words and minute, long afterwards, may be a re-post whatever has come between. */
+export function isLateRepost(a: CardDraft, b: CardDraft): boolean {
+  const apart = Math.abs(factsOf(a).posted - factsOf(b).posted)
+  return haveSameText(a, b) && statesTime(a) && apart > SAME_PAYMENT
+}
+
 /** Whether two reports of one amount are certainly of one payment. */
 export function areOne(a: Payment, b: Payment, near: readonly CardDraft[]): boolean {
   const hasFigure = a.amount > 0 || a.foreignAmount !== undefined
@@ -115,11 +121,6 @@ export function mayBeOne(a: Payment, b: Payment, near: readonly CardDraft[]): bo
     haveSameText(first, second) && (isSoon || (a.date === b.date && !factsOf(first).isWallet))
   const isRetold = (first: CardDraft, second: CardDraft): boolean =>
     haveSameSender(first, second) && !haveSameText(first, second)
-  // The same words and minute, long afterwards, may be a re-post whatever has come between.
-  const isLateRepost = (first: CardDraft, second: CardDraft): boolean =>
-    haveSameText(first, second) &&
-    statesTime(first) &&
-    Math.abs(factsOf(first).posted - factsOf(second).posted) > SAME_PAYMENT
   return (
     (isSoon || someTwo(a, b, isRepeat)) &&
     !someTwo(a, b, isRetold) &&

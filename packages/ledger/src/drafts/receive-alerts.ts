@@ -7,7 +7,7 @@ import { draftFromAlert } from './draft-from-alert'
 import { afterMerge } from './early-cancels'
 import { merge, part } from './grouping'
 import { alertsNear, paymentsOf } from './nearby'
-import { areOne, comesBetween, someTwo, timeBetween } from './one-or-two'
+import { areOne, comesBetween, isLateRepost, someTwo, timeBetween } from './one-or-two'
 import { paymentFrom, type Payment } from './payment'
 
 /** Of two like payments, one that this sender has yet to report, and then the nearer. */
@@ -27,7 +27,9 @@ function partedBy(draft: CardDraft, payments: readonly Payment[]): Command[] {
       const later = payment.alerts.filter(
         (alert) => byPayment(alert, draft) > 0 || comesBetween(draft, first, alert),
       )
-      return part(payment, later)
+      // What was decided stays with the alert that it was decided on.
+      const earlier = payment.alerts.filter((alert) => !later.includes(alert))
+      return part(payment, later.includes(payment.draft) ? earlier : later)
     })
 }
 
@@ -38,7 +40,9 @@ function receive(draft: CardDraft): Command {
     if (near.some((known) => haveSameText(known, draft) && known.postedAt === draft.postedAt))
       return {}
     const payments = paymentsOf(ledger, near, arrival)
-    const same = payments.filter((payment) => areOne(arrival, payment, near))
+    const reposted = payments.filter((payment) => someTwo(arrival, payment, isLateRepost))
+    const candidates = reposted.length > 0 ? reposted : payments
+    const same = candidates.filter((payment) => areOne(arrival, payment, near))
     const known = likeliest(arrival, same)
     if (known) return inTurn(merge(arrival, known), afterMerge(known))(ledger, context)
     if (draft.isDebit && rememberedTreatment(ledger, draft)?.kind === 'notSpending') return {}

@@ -64,6 +64,16 @@ describe('a partial cancel that fits two purchases', () => {
     expect(leftOf(home)).toEqual([14_600, 17_000])
   })
 
+  test('gives way, after a question, to a partial one that it left no room', () => {
+    const home = new TestInbox()
+    home.register(kbAlert(slip(30_000, '달빛서점', '04-05 10:00')))
+    home.register(kbAlert(slip(58_000, '달빛서점', '04-06 10:00')))
+    home.register(kbAlert(cancel(25_000, '달빛서점', '04-07 10:00')))
+    const id = home.receive(kbAlert(cancel(40_000, '달빛서점', '04-08 10:00')))
+    home.run(registerDraft(id, home.same(id)))
+    expect(leftOf(home)).toEqual([5000, 18_000])
+  })
+
   test('asks if one is a marketplace’s draft, which then still waits for its chip', () => {
     const home = new TestInbox()
     const first = home.receive(kbAlert(slip(24_000, '쿠팡', '04-05 10:00')))
@@ -131,6 +141,24 @@ describe('paid, cancelled and paid again', () => {
     home.receive(postedAt(kbAlert(undone('14:06')), '04-05 18:00'))
     home.registerEach()
     expect(home.totals()).toEqual([300_000, 0])
+  })
+
+  test('is parted after Register, where the first came late and the cancel later', () => {
+    const home = new TestInbox()
+    home.register(kbAlert(paid('14:07')))
+    home.receive(postedAt(kbAlert(paid('14:06')), '04-05 17:00'))
+    home.receive(postedAt(kbAlert(undone('14:06')), '04-05 18:00'))
+    home.registerEach()
+    expect(home.totals()).toEqual([300_000, 0])
+  })
+
+  test('does not join a late re-post of the first to the second', () => {
+    const home = new TestInbox()
+    const first = kbAlert(paid('14:05:05'))
+    home.receive(first, kbAlert(undone('14:05:55')))
+    const second = home.receive(tossAlert(paid('14:06:50')))
+    home.receive(postedAt(first, '04-05 14:20'))
+    expect(home.meaning(second).payment.alerts).toHaveLength(1)
   })
 
   test('does not join the first one’s wallet alert to the second one’s card', () => {

@@ -71,10 +71,11 @@ export class TruthfulUser extends Witness {
   /** Deals with this share of the Inbox, in any order. */
   answer(dice: Dice, percent: number): void {
     if (dice.chance(70)) this.registerAll()
+    this.sortTheRest()
     for (const id of dice.shuffled(this.waiting())) {
       if (dice.chance(percent) && this.waiting().includes(id)) this.finish(id)
+      this.sortTheRest()
     }
-    this.sortTheRest()
   }
 
   private registerAll(): void {
