@@ -12,6 +12,9 @@ import { proportionOf } from '@payday/won'
 
 export type Twins = readonly [Transaction, ...Transaction[]]
 
+/** More than a few other repairs, and far less than a person's edit. */
+const EDITED_LEAD_MS = 5
+
 const wasEdited = (row: Transaction): boolean =>
   instantOf(row.updatedAt) - instantOf(row.createdAt) >= EDIT_STEP_MS
 
@@ -51,6 +54,12 @@ function filledIn(rows: Twins): Transaction {
   return { ...rows[0], ...Object.fromEntries(stated) }
 }
 
+/** A merge that takes in a person's edit outranks one by a phone that has yet to see that edit. */
+function stampOf([{ updatedAt }, ...others]: Twins): Transaction['updatedAt'] {
+  if (!others.some(wasEdited)) return updatedAt
+  return new Date(instantOf(updatedAt) + EDITED_LEAD_MS).toISOString()
+}
+
 /**
  * The one row that stands for a payment that was recorded twice, and the others as its tombstones.
  * It is the row with the best amount, and takes from the others whatever a person chose there.
@@ -84,6 +93,7 @@ export function mergeTwins({ recurring }: Pick<Ledger, 'recurring'>, twins: Twin
     otherNames: united('otherNames'),
     twinIds: [...twinIds].sort(),
     mergedInto: undefined,
+    updatedAt: stampOf(rows),
   }
   return [merged, ...others.map((row) => ({ ...row, deleted: true, mergedInto: standing.id }))]
 }

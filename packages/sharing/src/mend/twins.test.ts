@@ -16,6 +16,7 @@ import {
 import { itemFields, kbAlert, starterId } from '@payday/ledger/testing'
 import { describe, expect, it } from 'vitest'
 import { MemoryServer, sharingCouple, syncAll } from '../testing'
+import { mendLedger } from '.'
 
 const APRIL = 'rent:2027-04'
 const liveRows = ({ ledger }) => ledger.transactions.pick(isLive)
@@ -153,5 +154,18 @@ describe.each([0, 1])('with phone %i the first to sync', (first) => {
     await ben.run(amend(liveRows(ben)[0], { memo: 'With parking' }))
     await agreedExpense(inOrder([ana, ben]))
     expect(liveRows(ana)).toMatchObject([{ amount: 700_000, memo: 'With parking' }])
+  })
+
+  it('keeps an edit that only one of two merges has seen', async () => {
+    const [ana, ben] = await coupleWithRent()
+    await ana.at('04-12').run(recordOccurrence(APRIL))
+    await ben.at('04-12').run(recordOccurrence(APRIL, 700_000))
+    const [anas, bens] = [liveRows(ana), liveRows(ben)]
+    await ana.run(amend(anas[0], { memo: 'Apr' }))
+    await ana.run(() => ({ verbatim: { transactions: bens } }))
+    await ben.run(() => ({ verbatim: { transactions: anas } }))
+    for (const phone of [ana, ben]) await phone.run(mendLedger)
+    await agreedExpense(inOrder([ana, ben]))
+    expect(liveRows(ben)).toMatchObject([{ amount: 700_000, memo: 'Apr' }])
   })
 })

@@ -46,8 +46,12 @@ export class MemoryServer {
   maxRecords = MAX_LEDGER_RECORDS
   private readonly random = seededRandom(1)
   private ids = 0
+  private restarts = 0
 
-  /** Returns the way to put the server back as it is now, as restoring its database would. */
+  /**
+   * Returns the way to put the server back as it is now, as restoring its database would. The
+   * server stops for that, so a request that is still on its way is lost.
+   */
   backUp(): () => void {
     const copyOf = (ledger: KeptLedger): KeptLedger => ({
       ...ledger,
@@ -56,6 +60,7 @@ export class MemoryServer {
     })
     const copies = [...this.ledgers.values()].map(copyOf)
     return () => {
+      this.restarts += 1
       this.ledgers.clear()
       for (const copy of copies) this.ledgers.set(copy.id, copyOf(copy))
     }
@@ -78,7 +83,9 @@ export class MemoryServer {
           throw unreachable()
         }
       }
+      const { restarts } = this
       await travel('request')
+      if (restarts !== this.restarts) throw unreachable()
       const reply = act()
       await travel('reply')
       return reply
