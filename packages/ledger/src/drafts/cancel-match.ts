@@ -1,4 +1,5 @@
 import { dateOf, payPeriodOf } from '@payday/calendar'
+import { isMarketplace } from '@payday/merchants'
 import type { Ledger } from '../core'
 import { isGateway, isMixedMerchant } from '../merchants'
 import { recordedRowOf } from '../recurring'
@@ -48,7 +49,8 @@ function placeOf(ledger: Ledger, purchase: Purchase): string {
   if (isWaiting(purchase)) {
     const { merchant, installments } = purchase.payment
     const isSpread = installments !== undefined && ledger.settings.spreadsInstallments
-    if (isSpread || isGateway(merchant) || isMixedMerchant(ledger, merchant)) return purchase.id
+    const sellsAnything = isGateway(merchant) || isMarketplace(merchant)
+    if (isSpread || sellsAnything || isMixedMerchant(ledger, merchant)) return purchase.id
     return `${start} ${sortingOf(ledger, purchase.payment).category.id}`
   }
   const { row } = purchase

@@ -4,7 +4,7 @@ import type { Transaction } from '../../records'
 import type { ItemDate } from '../../recurring'
 import { TestInbox } from '../test-inbox'
 import type { Report } from './reports'
-import { momentAt, whenOf, type Fact } from './truth'
+import { MINUTE, momentAt, whenOf, type Fact } from './truth'
 
 const CONFIRMED = [
   'type',
@@ -17,6 +17,11 @@ const CONFIRMED = [
 ] as const
 
 const purchaseOf = (fact: Fact | undefined): Fact | undefined => fact?.cancels ?? fact
+
+/** Nothing in a wallet's alert tells which of two like charges in one minute it is of. */
+function areTwins(a: Fact, b: Fact | undefined): boolean {
+  return a.amount === b?.amount && a.merchant === b.merchant && Math.abs(a.time - b.time) < MINUTE
+}
 
 export function describeFact({ time, merchant, amount, cancels }: Fact): string {
   return `${cancels ? 'the cancel of ' : ''}${amount} at ${merchant}, ${whenOf(time)}`
@@ -92,7 +97,9 @@ export class Witness extends TestInbox {
       // One cancel can show that another from the same shop was matched to the wrong purchase.
       const isRematched = (fact: Fact): boolean =>
         row.cancelledAt !== undefined && fact.merchant === own?.merchant
-      if (!facts.some((fact) => purchaseOf(fact) === own || isRematched(fact)))
+      if (
+        !facts.some((fact) => purchaseOf(fact) === own || areTwins(fact, own) || isRematched(fact))
+      )
         this.faults.push(
           `${facts.map(describeFact)} changed the row ${row.memo}, ${row.occurredAt}`,
         )
