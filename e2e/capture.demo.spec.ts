@@ -74,6 +74,15 @@ async function countWaiting(page) {
   return [...tally.matchAll(/(\d+) (?:ready|need)/g)].reduce((sum, [, n]) => sum + Number(n), 0)
 }
 
+/** The list draws only the drafts near the screen. */
+async function scrollTo(page, id) {
+  await expect(async () => {
+    if ((await shown(page, id).count()) === 0)
+      await shown(page, 'draft').last().scrollIntoViewIfNeeded()
+    await expect(shown(page, id).first()).toBeVisible({ timeout: 1000 })
+  }).toPass()
+}
+
 for (const [id, left, opener] of LEFT_AFTER) {
   test(`a double tap on ${id} acts once, and can be undone`, async ({ page }) => {
     await page.emulateMedia({ reducedMotion: 'reduce' })
@@ -86,6 +95,7 @@ for (const [id, left, opener] of LEFT_AFTER) {
       await expect(shown(page, id).first()).toBeInViewport({ ratio: 1 })
       await page.waitForTimeout(400)
     }
+    await scrollTo(page, id)
     await doubleTap(page, shown(page, id).first(), { across: 0.85 })
     await expect.poll(() => countWaiting(page)).toBe(left)
     await expect(page.getByRole('dialog')).toHaveCount(0)
