@@ -10,7 +10,7 @@ export interface Day {
 export type DayGroup = Day & Totals
 
 /** `entries` are in order of date. */
-export function daysOf(entries: readonly Entry[]): Day[] {
+function daysOf(entries: readonly Entry[]): Day[] {
   const days: Day[] = []
   let day: { date: LocalDate; entries: Entry[] } | undefined
   for (const entry of entries) {
@@ -18,6 +18,14 @@ export function daysOf(entries: readonly Entry[]): Day[] {
     else days.push((day = { date: entry.date, entries: [entry] }))
   }
   return days
+}
+
+/** The days that the first `count` entries fall on, each of them whole. */
+export function firstDaysOf(entries: readonly Entry[], count: number): Day[] {
+  const lastDate = entries[count - 1]?.date
+  let end = count
+  while (end < entries.length && entries[end]?.date === lastDate) end += 1
+  return daysOf(entries.slice(0, end))
 }
 
 export function groupByDay(entries: readonly Entry[]): DayGroup[] {

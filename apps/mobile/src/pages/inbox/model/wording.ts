@@ -15,9 +15,9 @@ export function totalOf(meanings: readonly Meaning[]): string {
   return won(meanings.reduce((sum, { payment }) => sum + payment.amount, 0))
 }
 
-/** "2 ready, ₩16,100 · 1 needs a look", or "200 waiting" until the ready ones have been counted. */
+/** "2 ready, ₩16,100 · 1 needs a look". `ready` is undefined until a backlog has been counted. */
 export function tallyOf(waiting: number, ready: readonly Meaning[] | undefined): string {
-  if (!ready) return `${waiting} waiting`
+  if (!ready) return 'Counting…'
   const others = waiting - ready.length
   const parts = [
     ready.length > 0 && `${ready.length} ready, ${totalOf(ready)}`,

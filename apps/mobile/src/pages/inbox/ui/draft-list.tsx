@@ -10,6 +10,9 @@ import { DismissMany } from './dismiss-many'
 import { DraftCard } from './draft-card'
 import { MissedPayments } from './missed-payments'
 
+/** A tap redraws every card that is mounted, so a longer list keeps fewer of them out of sight. */
+const LONG_LIST = 30
+
 const keyOf = ({ id }: CardDraft): string => id
 const renderDraft = ({ item }: { item: CardDraft }): ReactElement => <DraftCard draft={item} />
 
@@ -76,8 +79,8 @@ export function DraftList(): ReactNode {
       ListHeaderComponent={Header}
       ListEmptyComponent={NoDrafts}
       contentContainerClassName="grow pb-3"
-      initialNumToRender={5}
-      windowSize={3}
+      initialNumToRender={6}
+      windowSize={drafts.length > LONG_LIST ? 3 : 7}
       testID="draft-list"
       keyboardShouldPersistTaps="handled"
     />

@@ -1,7 +1,7 @@
 import { nearbyDateLabel } from '@payday/calendar'
 import {
-  daysOf,
   entryKey,
+  firstDaysOf,
   isStatement,
   listTotalOf,
   type Day,
@@ -10,7 +10,7 @@ import {
 } from '@payday/ledger'
 import { signedWon, won } from '@payday/won'
 import type { FlashListRef } from '@shopify/flash-list'
-import { useEffect, useRef, type ReactElement, type ReactNode } from 'react'
+import { useEffect, useRef, useState, type ReactElement, type ReactNode } from 'react'
 import { View } from 'react-native'
 import { useToday } from '@/shared/clock'
 import { RowList, Text } from '@/shared/ui'
@@ -49,12 +49,10 @@ function DayHeading({ day, filter }: { day: Day; filter: EntryFilter }): ReactNo
   )
 }
 
-/** `flatMap` is several times slower, and a search of all periods can list tens of thousands. */
-function linesOf(entries: readonly Entry[]): Line[] {
-  const lines: Line[] = []
-  for (const day of daysOf(entries)) lines.push(day, ...day.entries)
-  return lines
-}
+/** A search of all periods can find tens of thousands, and the list lays out all that it is given. */
+const ENTRIES_PER_STRETCH = 1000
+
+const linesOf = (days: readonly Day[]): Line[] => days.flatMap((day) => [day, ...day.entries])
 
 interface DayListProps {
   entries: readonly Entry[]
@@ -66,6 +64,12 @@ interface DayListProps {
 export function DayList({ entries, filter, listKey }: DayListProps): ReactNode {
   const list = useRef<FlashListRef<Line>>(null)
   useEffect(() => list.current?.scrollToTop({ animated: false }), [listKey])
+  const [scrolled, setScrolled] = useState({ listKey, count: ENTRIES_PER_STRETCH })
+  const count = scrolled.listKey === listKey ? scrolled.count : ENTRIES_PER_STRETCH
+
+  const handleEndReached = (): void => {
+    if (count < entries.length) setScrolled({ listKey, count: count * 2 })
+  }
 
   const renderLine = ({ item }: { item: Line }): ReactElement =>
     isDay(item) ? (
@@ -77,7 +81,9 @@ export function DayList({ entries, filter, listKey }: DayListProps): ReactNode {
   return (
     <RowList
       ref={list}
-      data={linesOf(entries)}
+      data={linesOf(firstDaysOf(entries, count))}
+      onEndReached={handleEndReached}
+      onEndReachedThreshold={5}
       renderItem={renderLine}
       keyExtractor={keyOf}
       getItemType={typeOf}
