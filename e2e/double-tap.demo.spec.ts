@@ -20,6 +20,7 @@ const JOURNEYS = {
     '.category-chip',
     'save',
   ],
+  'card apps': ['/settings/card-apps', 'card-apps-all', 'add-card-app', 'app-choice'],
   'leaving a form': ['/', '.add', '#9000', 'back', /^Keep editing/, '.back', 'confirm'],
   'deleting rows': [
     '/transactions',
