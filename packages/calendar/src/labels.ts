@@ -55,7 +55,7 @@ export function rangeLabel({ start, end }: DateRange, today: LocalDate): string 
 }
 
 /** "March 2027". */
-export function monthLabel(month: Month): string {
+export function calendarMonthLabel(month: Month): string {
   return label(`${month}-01`, 'MMMM', true)
 }
 

@@ -1,6 +1,6 @@
 import { describe, expect, test } from 'vitest'
 import {
-  itemDatesIn,
+  occurrencesIn,
   likePaymentsOf,
   recordOccurrence,
   skipOccurrence,
@@ -28,7 +28,7 @@ function record(home, month = '04') {
 }
 
 const dateIn = (home, month = '04') =>
-  itemDatesIn(home.ledger, { start: `2027-${month}-01`, end: `2027-${month}-28` })[0]
+  occurrencesIn(home.ledger, { start: `2027-${month}-01`, end: `2027-${month}-28` })[0]
 
 describe('a bill’s alert', () => {
   test.each([

@@ -1,7 +1,7 @@
 import { categoryOf } from '../categories'
 import type { CommandContext, Ledger } from '../core'
 import type { Transaction } from '../records'
-import { asPaymentOf, recordedRowOf, type ItemDate } from '../recurring'
+import { asPaymentOf, recordedRowOf, type ItemOccurrence } from '../recurring'
 import { isFromAlert, newTransaction, valueCardIdOf } from '../transactions'
 import { rowOfDraft } from './draft'
 import type { DraftOutcome } from './outcome'
@@ -32,7 +32,12 @@ function tied(ledger: Ledger, row: Transaction, payment: Payment): Transaction {
 }
 
 /** The alert gives the amount and the time. The rest is what was recorded, or else the item's. */
-function billRow(ledger: Ledger, own: Transaction, payment: Payment, date: ItemDate): Transaction {
+function billRow(
+  ledger: Ledger,
+  own: Transaction,
+  payment: Payment,
+  date: ItemOccurrence,
+): Transaction {
   const recorded = recordedRowOf(date)
   if (recorded) return tied(ledger, recorded, payment)
   const row = asPaymentOf(ledger, { ...own, memo: date.item.name }, date)

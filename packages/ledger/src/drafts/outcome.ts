@@ -1,5 +1,5 @@
 import type { Transaction } from '../records'
-import type { ItemDate } from '../recurring'
+import type { ItemOccurrence } from '../recurring'
 import type { Payment } from './payment'
 import type { Purchase } from './purchases'
 import type { Sorting } from './sorting'
@@ -10,7 +10,7 @@ export type DraftOutcome =
   | ({ kind: 'new' } & Sorting)
   | { kind: 'sameAlert'; payment: Payment }
   | { kind: 'sameRow'; row: Transaction }
-  | { kind: 'bill'; date: ItemDate }
+  | { kind: 'bill'; date: ItemOccurrence }
   /** `moved` are earlier refunds, on the purchases that this cancel shows to be theirs. */
   | { kind: 'reversal'; purchase: Purchase; moved?: readonly Transaction[] }
   /** A cancel of nothing that is known. */

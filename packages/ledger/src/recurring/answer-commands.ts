@@ -5,25 +5,25 @@ import type { Transaction } from '../records'
 import { movePayday, paydayMoveBy } from '../settings'
 import { newTransaction } from '../transactions'
 import { answersTo } from './answers'
-import { findItemDate, type ItemDate } from './item-dates'
+import { findOccurrence, type ItemOccurrence } from './occurrences'
 
 export const NO_LONGER_DUE = 'This date is no longer on the item’s schedule'
 
-function itemDateOrRefusal(ledger: Ledger, id: string): ItemDate {
-  const date = findItemDate(ledger, id)
+function occurrenceOrRefusal(ledger: Ledger, id: string): ItemOccurrence {
+  const date = findOccurrence(ledger, id)
   if (!date) throw new Refusal(NO_LONGER_DUE)
   return date
 }
 
 /** What makes a row, under any id, the answer to this date. */
-export function answerFields({ id, item, due, amount }: ItemDate): Partial<Transaction> {
+export function answerFields({ id, item, due, amount }: ItemOccurrence): Partial<Transaction> {
   return { recurringId: item.id, recordedFor: due, occurrenceId: id, itemAmount: amount }
 }
 
 /** A late one is dated on its due date, and any other now. */
 function transactionFor(
   ledger: Ledger,
-  date: ItemDate,
+  date: ItemOccurrence,
   context: CommandContext,
   overrides: Partial<Transaction> = {},
 ): Transaction {
@@ -44,7 +44,7 @@ function transactionFor(
 }
 
 /** Two phones can each have skipped it. */
-function withdrawnSkips(ledger: Ledger, { id, item }: ItemDate): Transaction[] {
+function withdrawnSkips(ledger: Ledger, { id, item }: ItemOccurrence): Transaction[] {
   return answersTo(ledger, item.id)
     .rows.filter((row) => row.deleted && row.occurrenceId === id)
     .map((row) => ({ ...row, skipped: undefined }))
@@ -60,7 +60,7 @@ export function recordOccurrence(
   { keepsPeriod = false } = {},
 ): Command {
   return (ledger, context) => {
-    const date = itemDateOrRefusal(ledger, id)
+    const date = occurrenceOrRefusal(ledger, id)
     if (date.status === 'recorded') return {}
     const row = transactionFor(ledger, date, context, { amount: amount ?? date.amount })
     const move = keepsPeriod ? undefined : paydayMoveBy(ledger, date, dateOf(context.now))
@@ -74,7 +74,7 @@ export function recordOccurrence(
 /** A skip is the tombstone of a transaction, so it syncs and is backed up like any row. */
 export function skipOccurrence(id: string): Command {
   return (ledger, context) => {
-    const date = itemDateOrRefusal(ledger, id)
+    const date = occurrenceOrRefusal(ledger, id)
     if (date.status !== 'open') return {}
     const row = transactionFor(ledger, date, context, { deleted: true, skipped: true })
     return { transactions: [row] }
@@ -83,5 +83,5 @@ export function skipOccurrence(id: string): Command {
 
 /** Takes a skip back, so that the date waits again. */
 export function unskipOccurrence(id: string): Command {
-  return (ledger) => ({ transactions: withdrawnSkips(ledger, itemDateOrRefusal(ledger, id)) })
+  return (ledger) => ({ transactions: withdrawnSkips(ledger, occurrenceOrRefusal(ledger, id)) })
 }

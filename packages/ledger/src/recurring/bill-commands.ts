@@ -4,7 +4,7 @@ import { amendedHints, hintFor } from '../merchants'
 import { MAX_MERCHANT_ITEMS, type MerchantHint, type Transaction } from '../records'
 import { standingRowOf, withRefunds } from '../transactions'
 import { answerFields, NO_LONGER_DUE } from './answer-commands'
-import { findItemDate, type ItemDate } from './item-dates'
+import { findOccurrence, type ItemOccurrence } from './occurrences'
 
 /** The hint rows by which this merchant is known as the item's from now on. */
 export function linkedHints(ledger: Ledger, merchant: string, itemId: string): MerchantHint[] {
@@ -14,7 +14,7 @@ export function linkedHints(ledger: Ledger, merchant: string, itemId: string): M
 }
 
 /** The row as this date's payment. It keeps its split, and its category if it has one. */
-export function asPaymentOf(ledger: Ledger, row: Transaction, date: ItemDate): Transaction {
+export function asPaymentOf(ledger: Ledger, row: Transaction, date: ItemOccurrence): Transaction {
   const isUnsorted = row.categoryId === UNCATEGORIZED.id
   const categoryId = isUnsorted ? categoryOf(ledger, date.item.categoryId).id : row.categoryId
   return { ...row, ...answerFields(date), categoryId }
@@ -23,7 +23,7 @@ export function asPaymentOf(ledger: Ledger, row: Transaction, date: ItemDate): T
 /** "Same payment": a row that is already in the ledger answers the date. */
 export function tiePayment(rowId: string, dateId: string): Command {
   return (ledger) => {
-    const date = findItemDate(ledger, dateId)
+    const date = findOccurrence(ledger, dateId)
     if (!date) throw new Refusal(NO_LONGER_DUE)
     if (date.status === 'recorded') return {}
     const row = standingRowOf(ledger, rowId)

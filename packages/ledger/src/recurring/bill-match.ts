@@ -4,7 +4,7 @@ import { isLive, remembered, type Ledger } from '../core'
 import { areAlikeMerchants, hintFor, isGateway } from '../merchants'
 import type { Recurring, Transaction } from '../records'
 import { isFromAlert, namesOf } from '../transactions'
-import { itemDatesIn, type ItemDate } from './item-dates'
+import { occurrencesIn, type ItemOccurrence } from './occurrences'
 import { amountsOf } from './terms'
 
 const MERCHANT_DAYS = 10
@@ -24,7 +24,7 @@ export interface Charge {
 }
 
 export interface BillFit {
-  date: ItemDate
+  date: ItemOccurrence
   /** The evidence decides, so that the user need not be asked. */
   isCertain: boolean
 }
@@ -32,7 +32,7 @@ export interface BillFit {
 /** How a charge's merchant is an item's: said to be before, by its very name, or by a like one. */
 type Kinship = 'linked' | 'named' | 'alike' | 'gateway'
 
-export function recordedRowOf({ status, answer }: ItemDate): Transaction | undefined {
+export function recordedRowOf({ status, answer }: ItemOccurrence): Transaction | undefined {
   return status === 'recorded' ? answer : undefined
 }
 
@@ -61,7 +61,7 @@ function kinOf(ledger: Ledger, { names }: Charge): Map<string, Kinship> {
   return kin
 }
 
-function daysApart({ date: day }: Charge, date: ItemDate): number {
+function daysApart({ date: day }: Charge, date: ItemOccurrence): number {
   const recordedOn = dateOf(recordedRowOf(date)?.occurredAt ?? date.due)
   return Math.min(
     ...[date.due, date.nominal, recordedOn].map((near) => Math.abs(daysBetween(day, near))),
@@ -69,7 +69,11 @@ function daysApart({ date: day }: Charge, date: ItemDate): number {
 }
 
 /** A price that has risen, or that is in dollars, is known from the item's last alert. */
-function wasChargedLast({ transactions }: Ledger, charge: Charge, { item }: ItemDate): boolean {
+function wasChargedLast(
+  { transactions }: Ledger,
+  charge: Charge,
+  { item }: ItemOccurrence,
+): boolean {
   const { amount, foreignAmount, date } = charge
   return transactions
     .between({ start: plusDays(date, -LAST_PAID_DAYS), end: date })
@@ -80,7 +84,7 @@ function wasChargedLast({ transactions }: Ledger, charge: Charge, { item }: Item
 function fitOf(
   ledger: Ledger,
   charge: Charge,
-  date: ItemDate,
+  date: ItemOccurrence,
   kinship: Kinship | undefined,
 ): BillFit | undefined {
   const days = daysApart(charge, date)
@@ -99,24 +103,24 @@ function fitOf(
 }
 
 /** One alert pays one date. */
-function awaitsAlert(date: ItemDate): boolean {
+function awaitsAlert(date: ItemOccurrence): boolean {
   const row = recordedRowOf(date)
   if (row) return row.type !== 'income' && !isFromAlert(row)
   return date.status !== 'recorded' && date.item.type !== 'income'
 }
 
 const amountsByTable = new WeakMap<object, Set<number>>()
-const datesByLedger = new WeakMap<object, Map<LocalDate, ItemDate[]>>()
+const datesByLedger = new WeakMap<object, Map<LocalDate, ItemOccurrence[]>>()
 
 function isSomeItemsAmount({ recurring }: Ledger, amount: number): boolean {
   const amounts = (): Set<number> => new Set(recurring.pick(isLive).flatMap(amountsOf))
   return remembered(amountsByTable, recurring, amounts).has(amount)
 }
 
-function datesAround(ledger: Ledger, day: LocalDate): ItemDate[] {
-  const byDay = remembered(datesByLedger, ledger, () => new Map<LocalDate, ItemDate[]>())
+function datesAround(ledger: Ledger, day: LocalDate): ItemOccurrence[] {
+  const byDay = remembered(datesByLedger, ledger, () => new Map<LocalDate, ItemOccurrence[]>())
   const range = { start: plusDays(day, -SEARCHED_DAYS), end: plusDays(day, SEARCHED_DAYS) }
-  return remembered(byDay, day, () => itemDatesIn(ledger, range).filter(awaitsAlert))
+  return remembered(byDay, day, () => occurrencesIn(ledger, range).filter(awaitsAlert))
 }
 
 /** The nearest date of every item that an alert's charge may pay, likeliest first. */
@@ -136,7 +140,7 @@ export function billsFitting(ledger: Ledger, charge: Charge): BillFit[] {
 }
 
 /** The rows that may already be this date's payment, likeliest first. */
-export function likePaymentsOf(ledger: Ledger, date: ItemDate): Transaction[] {
+export function likePaymentsOf(ledger: Ledger, date: ItemOccurrence): Transaction[] {
   if (date.status === 'recorded') return []
   const range = {
     start: plusDays(date.due, -SEARCHED_DAYS),

@@ -5,14 +5,14 @@ export { amountsOf } from './terms'
 export * from './item-commands'
 export {
   comingDates,
-  findItemDate,
-  itemDatesIn,
+  findOccurrence,
+  occurrencesIn,
   keepsOldDay,
   skippedDates,
   waitingDates,
   waitingDatesOf,
-  type ItemDate,
-} from './item-dates'
+  type ItemOccurrence,
+} from './occurrences'
 export * from './period-outlook'
 export { planReminders, type Reminder } from './reminder-plan'
 export * from './spend-today'

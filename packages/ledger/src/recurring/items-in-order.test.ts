@@ -1,5 +1,5 @@
 import { describe, expect, it } from 'vitest'
-import { findItemDate, itemsInOrder, recordOccurrence } from '.'
+import { findOccurrence, itemsInOrder, recordOccurrence } from '.'
 import { applyChanges } from '../core'
 import { UNSTAMPED } from '../records'
 import { changePayday } from '../settings'
@@ -39,7 +39,7 @@ describe('an item of version 1', () => {
   it('keeps what was recorded, skipped and waiting', () => {
     const home = upgraded('04-14', made, rows)
     expect([home.waiting, home.skipped]).toEqual([['01-11', '04-12'], ['03-10']])
-    expect(findItemDate(home.ledger, 'rent:2027-02')?.answer?.id).toBe('rent:2027-02')
+    expect(findOccurrence(home.ledger, 'rent:2027-02')?.answer?.id).toBe('rent:2027-02')
     expect(home.item).not.toHaveProperty('activeSince')
   })
 

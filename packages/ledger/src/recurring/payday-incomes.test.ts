@@ -1,6 +1,6 @@
 import { paydaysIn } from '@payday/calendar'
 import { expect, test } from 'vitest'
-import { changePaydayWithIncomes, incomeDatesAfter, incomesLeftBehind, itemDatesIn } from '.'
+import { changePaydayWithIncomes, incomeDatesAfter, incomesLeftBehind, occurrencesIn } from '.'
 import { paydayRuleOf } from '../settings'
 import { putItem, seoul, starterId, TestLedger } from '../testing'
 
@@ -41,7 +41,7 @@ test.each([
   home.now = seoul(today)
   const change = { payday: payday(fields), firstPayday: `2027-${first}` }
   home.run(changePaydayWithIncomes(change, ['salary']))
-  expect(itemDatesIn(home.ledger, SUMMER).map(({ due }) => due)).toEqual(
+  expect(occurrencesIn(home.ledger, SUMMER).map(({ due }) => due)).toEqual(
     paydaysIn(paydayRuleOf(home.ledger.settings), SUMMER).map(({ due }) => due),
   )
   expect(home.report(change.firstPayday).period.start).toBe(change.firstPayday)
@@ -58,7 +58,7 @@ test.each([
   const item = home.ledger.recurring.get('salary')
   expect(incomeDatesAfter(home.ledger, change, { item, isMoved }, '2027-04-26')).toEqual(dates)
   home.run(changePaydayWithIncomes(change, isMoved ? ['salary'] : []))
-  const due = itemDatesIn(home.ledger, { start: '2027-04-26', end: '2027-06-30' })
+  const due = occurrencesIn(home.ledger, { start: '2027-04-26', end: '2027-06-30' })
   expect(due.map((date) => date.due)).toEqual(dates)
 })
 

@@ -3,7 +3,7 @@ import { isLive, type Command, type Ledger } from '../core'
 import type { PaydaySettings, Recurring } from '../records'
 import { changePayday, paydayRuleOf, settingsAfter, type PaydayChange } from '../settings'
 import { itemAsSaved } from './item-commands'
-import { comingDates } from './item-dates'
+import { comingDates } from './occurrences'
 
 const isSameDay = (a: number, b: number): boolean =>
   (a === LAST_DAY ? 31 : a) === (b === LAST_DAY ? 31 : b)

@@ -11,35 +11,36 @@ import { compareText, isLive, type Ledger } from '../core'
 import type { Recurring } from '../records'
 import { isFixedCost, type PeriodReport } from '../reports'
 import { paydayRuleOf } from '../settings'
-import { datesOf } from './dates-of-item'
+import { datesOf } from './item-occurrences'
 import {
   comingDates,
   isOpen,
-  itemDatesIn,
+  occurrencesIn,
   waitingDatesOf,
-  type ItemDate,
-  type Schedules,
-} from './item-dates'
+  type ItemOccurrence,
+  type LedgerWithItems,
+} from './occurrences'
 
 export interface FixedCosts {
   /** What the items' transactions and the instalments in the period have cost. */
   paid: number
   toCome: number
   /** The open expenses behind `toCome`, overdue ones included. */
-  bills: ItemDate[]
+  bills: ItemOccurrence[]
   /** The same three for savings categories, whose money is not Expense. */
   saved: number
   toSave: number
-  savings: ItemDate[]
+  savings: ItemOccurrence[]
 }
 
-const totalOf = (dates: ItemDate[]): number => dates.reduce((sum, { amount }) => sum + amount, 0)
+const totalOf = (dates: ItemOccurrence[]): number =>
+  dates.reduce((sum, { amount }) => sum + amount, 0)
 
 export function fixedCostsOf(
-  ledger: Schedules & Pick<Ledger, 'categories'>,
+  ledger: LedgerWithItems & Pick<Ledger, 'categories'>,
   { period, entries }: PeriodReport,
 ): FixedCosts {
-  const open = itemDatesIn(ledger, period).filter(
+  const open = occurrencesIn(ledger, period).filter(
     (date) => isOpen(date) && date.item.type === 'expense',
   )
   const savings = open.filter(({ item }) => categoryOf(ledger, item.categoryId).isSavings)
@@ -62,7 +63,7 @@ export interface OddPeriod {
 }
 
 /** An item that was made, or was off, for some of the period is not said to miss it. */
-function timesIn(ledger: Schedules, item: Recurring, period: PayPeriod): number | undefined {
+function timesIn(ledger: LedgerWithItems, item: Recurring, period: PayPeriod): number | undefined {
   const { start, end } = period
   const times = datesOf(ledger, item, period).length
   if (times > 0) return times
@@ -72,7 +73,7 @@ function timesIn(ledger: Schedules, item: Recurring, period: PayPeriod): number 
 }
 
 function oddPeriodOf(
-  ledger: Schedules,
+  ledger: LedgerWithItems,
   item: Recurring,
   periods: Record<OddPeriod['which'], PayPeriod>,
 ): OddPeriod | undefined {
@@ -85,12 +86,12 @@ function oddPeriodOf(
 export interface ItemOutlook {
   item: Recurring
   /** Its oldest open date. An item that is off, or has ended, has none. */
-  next: ItemDate | undefined
+  next: ItemOccurrence | undefined
   oddPeriod: OddPeriod | undefined
 }
 
 /** Every item by its next due date, then those with none. */
-export function itemOutlooks(ledger: Schedules, today: LocalDate): ItemOutlook[] {
+export function itemOutlooks(ledger: LedgerWithItems, today: LocalDate): ItemOutlook[] {
   const payday = paydayRuleOf(ledger.settings)
   const periods = { this: payPeriodOf(today, payday), next: payPeriodOf(today, payday, 1) }
   const rank = ({ next, item }: ItemOutlook): string => `${next?.due ?? 'never'} ${item.name}`
@@ -106,7 +107,7 @@ export function itemOutlooks(ledger: Schedules, today: LocalDate): ItemOutlook[]
 
 /** The first coming date of an income that belongs to a payday, yet lands in the period before it. */
 export function incomeBeforePayday(
-  ledger: Schedules,
+  ledger: LedgerWithItems,
   item: Recurring,
   today: LocalDate,
 ): { due: LocalDate; payday: LocalDate } | undefined {

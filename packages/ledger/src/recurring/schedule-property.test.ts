@@ -4,7 +4,7 @@ import { expect, it } from 'vitest'
 import {
   comingDates,
   itemAsSaved,
-  itemDatesIn,
+  occurrencesIn,
   recordOccurrence,
   skipOccurrence,
   skippedDates,
@@ -77,7 +77,7 @@ it('keeps every date that has waited as it was, and never adds one in the past',
       const fellDue = new Map()
       const evening = () => {
         const range = { start: today(home), end: today(home) }
-        for (const date of itemDatesIn(home.ledger, range)) {
+        for (const date of occurrencesIn(home.ledger, range)) {
           expect(fellDue.has(date.id)).toBe(false)
           fellDue.set(date.id, brief(date))
         }
@@ -98,7 +98,7 @@ it('keeps every date that has waited as it was, and never adds one in the past',
       }
 
       const end = plusDays(today(home), -1)
-      const past = itemDatesIn(home.put({ active: true }).ledger, { start: '2026-01-01', end })
+      const past = occurrencesIn(home.put({ active: true }).ledger, { start: '2026-01-01', end })
       const skips = new Set(
         home.ledger.transactions
           .all()

@@ -1,5 +1,5 @@
 import { describe, expect, it } from 'vitest'
-import { amountsOf, findItemDate, itemAsSaved, recordOccurrence } from '.'
+import { amountsOf, findOccurrence, itemAsSaved, recordOccurrence } from '.'
 import { MAX_EARLIER_TERMS } from '../records'
 import { changePayday } from '../settings'
 import { madeOn } from '../testing'
@@ -43,7 +43,7 @@ describe('a new day or rule', () => {
     const home = madeOn('04-01')
     home.run(recordOccurrence('rent:2027-04'))
     home.on('04-02').put({ dayOfMonth: 20 })
-    expect(findItemDate(home.ledger, 'rent:2027-04')).toMatchObject({
+    expect(findOccurrence(home.ledger, 'rent:2027-04')).toMatchObject({
       due: '2027-04-12',
       status: 'recorded',
     })
@@ -106,7 +106,7 @@ it('follows the holiday switch from the day on which it is flipped', () => {
   const payday = { paydayDay: 25, paydayWeekendRule: 'prev', holidays: true } as const
   home.run(changePayday({ payday }))
   expect(home.waiting.at(-1)).toBe('02-09')
-  expect(findItemDate(home.ledger, 'rent:2027-10')?.due).toBe('2027-10-12')
+  expect(findOccurrence(home.ledger, 'rent:2027-10')?.due).toBe('2027-10-12')
 })
 
 it('finds the first date of an item that starts years from now', () => {

@@ -8,7 +8,7 @@ import {
   paydayMoveBy,
   paydayRuleOf,
 } from '.'
-import { findItemDate, recordOccurrence } from '../recurring'
+import { findOccurrence, recordOccurrence } from '../recurring'
 import { putItem, seoul, starterId, TestLedger } from '../testing'
 import { deleteTransaction } from '../transactions'
 
@@ -86,7 +86,7 @@ describe('a salary that comes early', () => {
   }
   function record(home) {
     const undo = home.run(recordOccurrence('pay:2027-09'))
-    return { undo, row: findItemDate(home.ledger, 'pay:2027-09').answer }
+    return { undo, row: findOccurrence(home.ledger, 'pay:2027-09').answer }
   }
 
   it('starts its period that day, with one salary in each', () => {
@@ -107,7 +107,7 @@ describe('a salary that comes early', () => {
   ])('recorded %s', (_, day, fields, moves) => {
     const { ledger } = beforeSeptemberPayday(day, fields)
     const today = `2027-${day}`
-    expect(paydayMoveBy(ledger, findItemDate(ledger, 'pay:2027-09'), today)).toEqual(
+    expect(paydayMoveBy(ledger, findOccurrence(ledger, 'pay:2027-09'), today)).toEqual(
       moves ? { from: '2027-09-24', to: today } : undefined,
     )
   })

@@ -8,7 +8,7 @@ import {
   saveItem,
   skippedDates,
   waitingDates,
-  type ItemDate,
+  type ItemOccurrence,
   type ItemFields,
 } from '../recurring'
 import { seoul, starterId, TestLedger } from './test-ledger'
@@ -60,7 +60,7 @@ export class RentingHousehold extends TestLedger {
   get item(): Recurring | undefined {
     return this.ledger.recurring.get('rent')
   }
-  get open(): ItemDate[] {
+  get open(): ItemOccurrence[] {
     return waitingDates(this.ledger, dateOf(this.now))
   }
   get waiting(): string[] {

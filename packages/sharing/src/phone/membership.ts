@@ -18,7 +18,7 @@ import {
 } from '@payday/ledger'
 import type { Admission, Invite } from '../api'
 import { INVITE_LIFE_MS, type SharedRecord } from '../protocol'
-import { keyOfEntry, queueEverything } from './outbox'
+import { outboxKeyOf, queueEverything } from './outbox'
 
 function rowsChanged(before: Tables, after: Tables): Rows {
   const changed = <C extends Collection>(collection: C): Rows => {
@@ -86,7 +86,7 @@ export function startSharing(
     })
     return {
       verbatim: rowsChanged(before, after),
-      removed: { outbox: stale.map(keyOfEntry) },
+      removed: { outbox: stale.map(outboxKeyOf) },
       settings: { sharedLedgerId: ledgerId },
       memberships: [member],
     }
@@ -96,7 +96,7 @@ export function startSharing(
 /** Every record stays, and so does the membership, which tells this phone's rows from a partner's. */
 export const stopSharing: Command = ({ outbox }) => ({
   settings: { sharedLedgerId: null },
-  removed: { outbox: outbox.all().map(keyOfEntry) },
+  removed: { outbox: outbox.all().map(outboxKeyOf) },
 })
 
 export function keepInvite(ledgerId: string, { inviteCode }: Invite): Command {

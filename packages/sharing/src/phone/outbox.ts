@@ -30,7 +30,7 @@ export interface Parcel {
   change: Change
 }
 
-export const keyOfEntry = SHAPES.outbox.keyOf
+export const outboxKeyOf = SHAPES.outbox.keyOf
 
 export function isWaiting(entry: QueuedChange): boolean {
   return entry.refusal === undefined
@@ -38,7 +38,7 @@ export function isWaiting(entry: QueuedChange): boolean {
 
 /** Whether a transaction has a change that the server has yet to take. */
 export function isQueued({ outbox }: Pick<Ledger, 'outbox'>, id: string): boolean {
-  return outbox.get(keyOfEntry({ collection: 'transactions', id, updatedAt: '' })) !== undefined
+  return outbox.get(outboxKeyOf({ collection: 'transactions', id, updatedAt: '' })) !== undefined
 }
 
 export function isRefused(entry: QueuedChange): boolean {
@@ -93,13 +93,13 @@ export function nextParcels(ledger: Ledger): Parcel[] {
 
 /** False once the record has been edited again, since that edit has yet to be sent. */
 export function isStillQueued({ outbox }: Ledger, sent: QueuedChange): boolean {
-  return outbox.get(keyOfEntry(sent))?.updatedAt === sent.updatedAt
+  return outbox.get(outboxKeyOf(sent))?.updatedAt === sent.updatedAt
 }
 
 export function markDelivered(parcels: readonly Parcel[]): Command {
   return (ledger) => {
     const delivered = parcels.filter(({ entry }) => isStillQueued(ledger, entry))
-    return { removed: { outbox: delivered.map(({ entry }) => keyOfEntry(entry)) } }
+    return { removed: { outbox: delivered.map(({ entry }) => outboxKeyOf(entry)) } }
   }
 }
 

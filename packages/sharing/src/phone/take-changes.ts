@@ -21,7 +21,7 @@ import {
   type Change,
   type SharedRecord,
 } from '../protocol'
-import { keyOfEntry, queueEverything } from './outbox'
+import { outboxKeyOf, queueEverything } from './outbox'
 
 /** Enough to name some on the screen. Reading again finds them all. */
 const MAX_UNREADABLE = 100
@@ -54,7 +54,7 @@ function takenFrom(ledger: Ledger, changes: readonly Change[]): Changes {
       !mine || isPrivate(mine) || replacesGuess(ledger, change) ? 1 : compareVersions(record, mine)
     if (lead < 0) continue
     if (lead > 0 || record.authorId !== mine?.authorId) (taken[collection] ??= []).push(record)
-    const key = keyOfEntry(entryFor(collection, record))
+    const key = outboxKeyOf(entryFor(collection, record))
     if (ledger.outbox.get(key)) settled.push(key)
   }
   return { verbatim: taken as Rows, removed: { outbox: settled } }

@@ -1,1 +1,1 @@
-export { EntryPage as default } from '@/pages/entry'
+export { TransactionFormPage as default } from '@/pages/transaction-form'

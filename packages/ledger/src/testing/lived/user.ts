@@ -2,7 +2,7 @@ import { UNCATEGORIZED } from '../../categories'
 import * as drafts from '../../drafts'
 import { isMarketplace } from '@payday/merchants'
 import type { Treatment } from '../../records'
-import { itemDatesIn, likePaymentsOf, recordOccurrence, tiePayment } from '../../recurring'
+import { occurrencesIn, likePaymentsOf, recordOccurrence, tiePayment } from '../../recurring'
 import {
   amendTransaction,
   inputOf,
@@ -60,7 +60,9 @@ export class TruthfulUser extends Witness {
   /** The due sheet: "Record now", or "Same payment" if it shows the true one. */
   record(fact: Fact): void {
     const day = this.now.slice(0, 10)
-    const date = itemDatesIn(this.ledger, { start: day, end: day }).find((it) => paysDate(fact, it))
+    const date = occurrencesIn(this.ledger, { start: day, end: day }).find((it) =>
+      paysDate(fact, it),
+    )
     if (date?.status !== 'open') return
     const paid = likePaymentsOf(this.ledger, date).find((row) => this.factOfRow(row) === fact)
     this.act([fact], paid ? tiePayment(paid.id, date.id) : recordOccurrence(date.id))

@@ -1,7 +1,7 @@
 import type { Command } from '../../core'
 import type { DraftOutcome } from '../../drafts'
 import type { Transaction } from '../../records'
-import type { ItemDate } from '../../recurring'
+import type { ItemOccurrence } from '../../recurring'
 import { TestInbox } from '../test-inbox'
 import type { Report } from './reports'
 import { MINUTE, momentAt, whenOf, type Fact } from './truth'
@@ -27,7 +27,7 @@ export function describeFact({ time, merchant, amount, cancels }: Fact): string 
   return `${cancels ? 'the cancel of ' : ''}${amount} at ${merchant}, ${whenOf(time)}`
 }
 
-export function paysDate({ bill }: Fact, { item, due }: ItemDate): boolean {
+export function paysDate({ bill }: Fact, { item, due }: ItemOccurrence): boolean {
   return bill?.itemId === item.id && momentAt(bill.due).startsWith(due)
 }
 

@@ -1,4 +1,4 @@
-import { findItemDate, likePaymentsOf, recordOccurrence, skipOccurrence } from '@payday/ledger'
+import { findOccurrence, likePaymentsOf, recordOccurrence, skipOccurrence } from '@payday/ledger'
 import { causeOf } from '@payday/store'
 import { ledgerStore, perform } from '@/entities/ledger'
 import type { NotificationTap } from '@/shared/notifications'
@@ -9,7 +9,7 @@ import { openDueSheet } from './due-sheet-state'
 export async function answerTap({ id, action }: NotificationTap): Promise<void> {
   try {
     const ledger = await ledgerStore.current()
-    const date = findItemDate(ledger, id)
+    const date = findOccurrence(ledger, id)
     if (action === 'open' || date?.status !== 'open') return openDueSheet(id)
     if (action === 'skip') await perform(skipOccurrence(id), `${date.item.name} skipped`)
     else if (likePaymentsOf(ledger, date).length > 0) openDueSheet(id)

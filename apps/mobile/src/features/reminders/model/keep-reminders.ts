@@ -1,5 +1,5 @@
 import { dateOf, momentAt } from '@payday/calendar'
-import { findItemDate, planReminders, type ItemDate, type Ledger } from '@payday/ledger'
+import { findOccurrence, planReminders, type ItemOccurrence, type Ledger } from '@payday/ledger'
 import { causeOf } from '@payday/store'
 import pLimit from 'p-limit'
 import { ledgerStore } from '@/entities/ledger'
@@ -13,8 +13,8 @@ async function applyPlan(ledger: Ledger | undefined, rearm: boolean): Promise<vo
     ...text,
     at: Date.parse(momentAt(date, time)),
   }))
-  const openDate = (id: string): ItemDate | undefined => {
-    const date = ledger && findItemDate(ledger, id)
+  const openDate = (id: string): ItemOccurrence | undefined => {
+    const date = ledger && findOccurrence(ledger, id)
     return date?.status === 'open' ? date : undefined
   }
   const isAwaited = (id: string): boolean => {

@@ -6,7 +6,7 @@ import {
   recordOccurrence,
   typedAmountSchema,
   type Command,
-  type ItemDate,
+  type ItemOccurrence,
 } from '@payday/ledger'
 import { withCommas } from '@payday/won'
 import { useState } from 'react'
@@ -30,7 +30,7 @@ export interface DueAnswers {
 
 type DueFormState = UseFormReturn<DueValues, unknown, z.output<typeof dueSchema>>
 
-export function useDueForm(date: ItemDate): DueAnswers & { form: DueFormState } {
+export function useDueForm(date: ItemOccurrence): DueAnswers & { form: DueFormState } {
   const { id, item, due } = date
   const ledger = useLedger()
   const today = useToday()

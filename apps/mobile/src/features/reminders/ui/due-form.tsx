@@ -1,5 +1,5 @@
 import { dateLabel, weekdayDateLabel } from '@payday/calendar'
-import { paydayMoveBy, skipOccurrence, unskipOccurrence, type ItemDate } from '@payday/ledger'
+import { paydayMoveBy, skipOccurrence, unskipOccurrence, type ItemOccurrence } from '@payday/ledger'
 import type { ReactNode } from 'react'
 import { FormProvider } from 'react-hook-form'
 import { View } from 'react-native'
@@ -10,7 +10,7 @@ import { Button, Notice } from '@/shared/ui'
 import { useDueForm, type DueValues } from '../model/use-due-form'
 import { LikePayments } from './like-payments'
 
-export function DueForm({ date }: { date: ItemDate }): ReactNode {
+export function DueForm({ date }: { date: ItemOccurrence }): ReactNode {
   const { id, due, status } = date
   const today = useToday()
   const move = paydayMoveBy(useLedger(), date, today)

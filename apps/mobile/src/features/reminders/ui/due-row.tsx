@@ -1,4 +1,4 @@
-import type { ItemDate } from '@payday/ledger'
+import type { ItemOccurrence } from '@payday/ledger'
 import type { ReactNode } from 'react'
 import { useToday } from '@/shared/clock'
 import { ListRow } from '@/shared/ui'
@@ -9,7 +9,7 @@ import { ItemBadge } from './item-badge'
 import { OverdueMark } from './overdue-mark'
 
 /** An open or skipped date. A tap opens the confirm sheet. */
-export function DueRow({ date }: { date: ItemDate }): ReactNode {
+export function DueRow({ date }: { date: ItemOccurrence }): ReactNode {
   const { id, item, amount } = date
   return (
     <ListRow

@@ -1,4 +1,4 @@
-import { findItemDate, NO_LONGER_DUE } from '@payday/ledger'
+import { findOccurrence, NO_LONGER_DUE } from '@payday/ledger'
 import { won } from '@payday/won'
 import { useEffect, type ReactNode } from 'react'
 import { View } from 'react-native'
@@ -17,7 +17,7 @@ import { OverdueMark } from './overdue-mark'
 function DueSheet({ occurrenceId }: { occurrenceId: string }): ReactNode {
   const ledger = useLedger()
   const today = useToday()
-  const date = findItemDate(ledger, occurrenceId)
+  const date = findOccurrence(ledger, occurrenceId)
   if (!date) {
     return (
       <Sheet title="Nothing to record" testID="due-sheet" onClose={closeDueSheet}>

@@ -1,4 +1,4 @@
-import { entriesOf, tiePayment, type ItemDate } from '@payday/ledger'
+import { entriesOf, tiePayment, type ItemOccurrence } from '@payday/ledger'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { EntryRow, useLedger } from '@/entities/ledger'
@@ -12,7 +12,7 @@ export function LikePayments({
   likePayments,
   answer,
   record,
-}: DueAnswers & { date: ItemDate }): ReactNode {
+}: DueAnswers & { date: ItemOccurrence }): ReactNode {
   const ledger = useLedger()
   return (
     <View testID="due-question" className="gap-2">

@@ -1,4 +1,4 @@
-import type { ItemDate } from '@payday/ledger'
+import type { ItemOccurrence } from '@payday/ledger'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { useToday } from '@/shared/clock'
@@ -6,7 +6,7 @@ import { Icon, Text } from '@/shared/ui'
 import { describeDelay } from '../model/describe-date'
 
 /** Draws nothing unless the date is overdue. */
-export function OverdueMark({ date }: { date: ItemDate }): ReactNode {
+export function OverdueMark({ date }: { date: ItemOccurrence }): ReactNode {
   const delay = describeDelay(date, useToday())
   if (!delay) return null
   return (

@@ -5,7 +5,7 @@ import {
   itemAsSaved,
   keepsOldDay,
   waitingDatesOf,
-  type ItemDate,
+  type ItemOccurrence,
 } from '@payday/ledger'
 import { won } from '@payday/won'
 import type { ReactNode } from 'react'
@@ -23,7 +23,7 @@ function pickedFields(values: ItemValues): Omit<ItemValues, 'name' | 'amount' | 
   return picked
 }
 
-function overdueWords([first, ...others]: ItemDate[], today: LocalDate): string | undefined {
+function overdueWords([first, ...others]: ItemOccurrence[], today: LocalDate): string | undefined {
   if (!first) return undefined
   const day = dateLabel(first.due, today)
   return others.length === 0

@@ -1,4 +1,4 @@
-import type { ItemDate } from '@payday/ledger'
+import type { ItemOccurrence } from '@payday/ledger'
 import { useState, type ReactNode } from 'react'
 import { DueRow } from '@/features/reminders'
 import { Button, Card, Section } from '@/shared/ui'
@@ -7,7 +7,7 @@ const MORE_AT_A_TIME = 30
 
 interface DateListProps {
   title: string
-  dates: readonly ItemDate[]
+  dates: readonly ItemOccurrence[]
   /** How many are shown until the user asks for more. */
   firstShown: number
 }

@@ -1,7 +1,7 @@
 import {
   dayInMonth,
   LAST_DAY,
-  monthLabel,
+  calendarMonthLabel,
   monthOf,
   plusMonths,
   rangeLabel,
@@ -31,5 +31,5 @@ export function otherSpanOf(dates: ListDates, today: LocalDate): OtherSpan | und
   const month = wholeMonthOf(dates)
   if (!month) return { label: rangeLabel(dates, today) }
   const onStep = (offset: number): void => showDates(daysOfMonth(plusMonths(month, offset)))
-  return { label: monthLabel(month), steps: { unit: 'month', onStep } }
+  return { label: calendarMonthLabel(month), steps: { unit: 'month', onStep } }
 }

@@ -1,4 +1,10 @@
-import { monthLabel, monthOf, plusMonths, type DateRange, type LocalDate } from '@payday/calendar'
+import {
+  calendarMonthLabel,
+  monthOf,
+  plusMonths,
+  type DateRange,
+  type LocalDate,
+} from '@payday/calendar'
 import { useState, type ReactNode } from 'react'
 import { usePeriod, type ListDates } from '@/features/period'
 import { Button, ChipChoice, DayField, Sheet } from '@/shared/ui'
@@ -40,7 +46,7 @@ export function DatesSheet({
           { value: 'all', label: 'All periods', testID: 'dates-all' },
           ...months.map((month) => ({
             value: month,
-            label: monthLabel(month),
+            label: calendarMonthLabel(month),
             testID: 'dates-month',
           })),
         ]}

@@ -6,17 +6,17 @@ import { useWatch } from 'react-hook-form'
 import { useLedger } from '@/entities/ledger'
 import { useToday } from '@/shared/clock'
 import { Text } from '@/shared/ui'
-import type { EntryStart, EntryValues } from '../model/entry-form'
+import type { FormStart, FormValues } from '../model/form-values'
 
 /**
  * What a stored-value card will hold after this use. Its real balance may be ahead of the ledger's,
  * so an overdraft is a warning and no refusal.
  */
-export function CardOutlook({ start }: { start: EntryStart }): ReactNode {
+export function CardOutlook({ start }: { start: FormStart }): ReactNode {
   const ledger = useLedger()
   const today = useToday()
   const [type, typed, valueCardId, date, time] = useWatch<
-    EntryValues,
+    FormValues,
     ['type', 'amount', 'valueCardId', 'date', 'time']
   >({
     name: ['type', 'amount', 'valueCardId', 'date', 'time'],

@@ -18,37 +18,42 @@ import {
   entrySchema,
   inputFrom,
   valuesFrom,
-  type CheckedEntry,
-  type EntryStart,
-  type EntryValues,
-} from '../model/entry-form'
+  type CheckedValues,
+  type FormStart,
+  type FormValues,
+} from '../model/form-values'
 import { AmountReadout } from './amount-readout'
 import { CardOutlook } from './card-outlook'
-import { EntryDetails } from './entry-details'
+import { FormDetails } from './form-details'
 import { Keypad } from './keypad'
 
 /** Commits the command and closes the form, or shows why not. Resolves to whether it was stored. */
-export type SaveEntry = (command: Command) => Promise<boolean>
+export type SaveForm = (command: Command) => Promise<boolean>
 
-interface EntryFormProps {
-  start: EntryStart
+interface TransactionFormProps {
+  start: FormStart
   isStored: boolean
   /** Gets what passed the form's checks. The form stays open until `save` is called, now or later. */
-  onSubmit: (input: TransactionInput, save: SaveEntry) => unknown
+  onSubmit: (input: TransactionInput, save: SaveForm) => unknown
   /** Stands above the fields, inside the form's context. */
   children?: ReactNode
 }
 
-export function EntryForm({ start, isStored, onSubmit, children }: EntryFormProps): ReactNode {
+export function TransactionForm({
+  start,
+  isStored,
+  onSubmit,
+  children,
+}: TransactionFormProps): ReactNode {
   const [isDone, setIsDone] = useState(false)
   const { settings } = useLedger()
   const hasHistory = useHasHistory()
-  const form = useForm<EntryValues, unknown, CheckedEntry>({
+  const form = useForm<FormValues, unknown, CheckedValues>({
     resolver: zodResolver(entrySchema),
     defaultValues: valuesFrom(start, settings),
   })
 
-  const save: SaveEntry = async (command) => {
+  const save: SaveForm = async (command) => {
     const isSaved = await saveForm(form, ledgerStore.commit(command))
     if (isSaved) sayWhereItWent(start.id, isStored ? dateOf(start.occurredAt) : undefined)
     setIsDone(isSaved)
@@ -74,7 +79,7 @@ export function EntryForm({ start, isStored, onSubmit, children }: EntryFormProp
       >
         <View className="gap-3">
           {children}
-          <EntryDetails start={start} isStored={isStored} />
+          <FormDetails start={start} isStored={isStored} />
         </View>
       </Screen>
       <LeaveGuard isDone={isDone} closesOnSubmit={false} />

@@ -7,7 +7,7 @@ import { View } from 'react-native'
 import { CategoryBadge, rowTitle, useLedger } from '@/entities/ledger'
 import { useToday } from '@/shared/clock'
 import { Button, Card, Field, ListRow, Sheet, Text } from '@/shared/ui'
-import type { EntryValues } from '../model/entry-form'
+import type { FormValues } from '../model/form-values'
 
 type PurchaseRowProps = { purchase: Transaction } & Partial<ComponentProps<typeof ListRow>>
 
@@ -58,8 +58,8 @@ function PurchaseSheet({ refund, onChoose, onClose }: PurchaseSheetProps): React
 /** The purchase that a stored refund reverses. A cancel that became income can be given one. */
 export function PurchaseMatch({ id }: { id: string }): ReactNode {
   const { transactions } = useLedger()
-  const { setValue } = useFormContext<EntryValues>()
-  const { field } = useController<EntryValues, 'refundOf'>({ name: 'refundOf' })
+  const { setValue } = useFormContext<FormValues>()
+  const { field } = useController<FormValues, 'refundOf'>({ name: 'refundOf' })
   const [isChoosing, setIsChoosing] = useState(false)
   const row = transactions.get(id)
   const isCancel = row?.type === 'income' && (row.refundOf ?? row.cancelledAt ?? row.draftId)

@@ -1,23 +1,23 @@
 import type { ReactNode } from 'react'
 import { useWatch } from 'react-hook-form'
 import { SwitchControl, TextControl } from '@/shared/forms'
-import { monthsSchema, type EntryValues } from '../model/entry-form'
+import { monthsSchema, type FormValues } from '../model/form-values'
 
 function Plan(): ReactNode {
-  const [typed, isSpread] = useWatch<EntryValues, ['months', 'isSpread']>({
+  const [typed, isSpread] = useWatch<FormValues, ['months', 'isSpread']>({
     name: ['months', 'isSpread'],
   })
   const periods = monthsSchema.safeParse(typed).data ?? 'the'
   return (
     <>
-      <TextControl<EntryValues>
+      <TextControl<FormValues>
         name="months"
         label="Months"
         inputMode="numeric"
         selectTextOnFocus
         testID="installment-months"
       />
-      <SwitchControl<EntryValues>
+      <SwitchControl<FormValues>
         name="isSpread"
         label="Spread over the months"
         detail={
@@ -32,10 +32,10 @@ function Plan(): ReactNode {
 }
 
 export function InstallmentFields(): ReactNode {
-  const isOn = useWatch<EntryValues, 'isInInstallments'>({ name: 'isInInstallments' })
+  const isOn = useWatch<FormValues, 'isInInstallments'>({ name: 'isInInstallments' })
   return (
     <>
-      <SwitchControl<EntryValues>
+      <SwitchControl<FormValues>
         name="isInInstallments"
         label="Paid in instalments"
         testID="installments"

@@ -3,13 +3,13 @@ import { useRef, type ReactNode } from 'react'
 import { useController } from 'react-hook-form'
 import { Keyboard, ScrollView, View } from 'react-native'
 import { ErrorText, Text, Touchable } from '@/shared/ui'
-import type { EntryValues } from '../model/entry-form'
+import type { FormValues } from '../model/form-values'
 
 const OPERATORS = /[+−×÷]/g
 
 /** The amount as it is typed, with a sum's running result. A tap brings the keypad back. */
 export function AmountReadout(): ReactNode {
-  const { field, fieldState } = useController<EntryValues, 'amount'>({ name: 'amount' })
+  const { field, fieldState } = useController<FormValues, 'amount'>({ name: 'amount' })
   const line = useRef<ScrollView>(null)
   const typed = withCommas(field.value).replace(OPERATORS, ' $& ')
   const isSum = field.value.search(OPERATORS) >= 0

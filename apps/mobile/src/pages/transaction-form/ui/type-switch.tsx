@@ -3,15 +3,15 @@ import { useRef, type ReactNode } from 'react'
 import { useController, useFormContext } from 'react-hook-form'
 import { optionsOf, TYPE_LABELS } from '@/entities/ledger'
 import { ErrorText, Segmented } from '@/shared/ui'
-import type { EntryValues } from '../model/entry-form'
+import type { FormValues } from '../model/form-values'
 
 const OPTIONS = optionsOf(TRANSACTION_TYPES, TYPE_LABELS, 'type')
 
-type Choices = Pick<EntryValues, 'categoryId' | 'valueCardId'>
+type Choices = Pick<FormValues, 'categoryId' | 'valueCardId'>
 
 export function TypeSwitch(): ReactNode {
-  const { getValues, setValue, clearErrors } = useFormContext<EntryValues>()
-  const { field, fieldState } = useController<EntryValues, 'type'>({ name: 'type' })
+  const { getValues, setValue, clearErrors } = useFormContext<FormValues>()
+  const { field, fieldState } = useController<FormValues, 'type'>({ name: 'type' })
   const choicesByType = useRef<Partial<Record<TransactionKind, Choices>>>({})
 
   // A category and a card belong to one type, and come back with it.

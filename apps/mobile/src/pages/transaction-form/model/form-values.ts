@@ -51,14 +51,14 @@ const fieldsSchema = z.object({
   refundOf: z.string().nullable(),
 })
 
-export type EntryValues = z.input<typeof fieldsSchema>
-export type CheckedEntry = z.output<typeof fieldsSchema>
+export type FormValues = z.input<typeof fieldsSchema>
+export type CheckedValues = z.output<typeof fieldsSchema>
 
 const NO_SPLIT = { isSplit: false, people: '2', myShare: '' }
 const NO_INSTALLMENTS = { isInInstallments: false, months: '3' }
 
 /** Fields that are out of sight keep their text for when they come back, and are not checked or saved. */
-function shownValues(values: EntryValues): EntryValues {
+function shownValues(values: FormValues): FormValues {
   const isExpense = values.type === 'expense'
   return {
     ...values,
@@ -67,12 +67,12 @@ function shownValues(values: EntryValues): EntryValues {
   }
 }
 
-export const entrySchema = z.custom<EntryValues>().transform(shownValues).pipe(fieldsSchema)
+export const entrySchema = z.custom<FormValues>().transform(shownValues).pipe(fieldsSchema)
 
 /** What the form opens on: a stored transaction, or as much of a new one as is known. */
-export type EntryStart = Pick<Transaction, 'id' | 'occurredAt'> & Partial<Transaction>
+export type FormStart = Pick<Transaction, 'id' | 'occurredAt'> & Partial<Transaction>
 
-export function valuesFrom(start: EntryStart, { spreadsInstallments }: Settings): EntryValues {
+export function valuesFrom(start: FormStart, { spreadsInstallments }: Settings): FormValues {
   const split = splitOf(start)
   return {
     type: start.type ?? 'expense',
@@ -94,7 +94,7 @@ export function valuesFrom(start: EntryStart, { spreadsInstallments }: Settings)
   }
 }
 
-export function inputFrom(entry: CheckedEntry, start: EntryStart): TransactionInput {
+export function inputFrom(entry: CheckedValues, start: FormStart): TransactionInput {
   const { type, amount, categoryId, method, valueCardId, memo, isInInstallments } = entry
   const refundOf = entry.refundOf ?? undefined
   return {

@@ -12,16 +12,16 @@ import { SameQuestion } from '@/features/drafts'
 import { currentMoment } from '@/shared/clock'
 import { EmptyState, Screen, Sheet, TopBar } from '@/shared/ui'
 import { DraftOrigin } from './draft-origin'
-import { EntryForm, type SaveEntry } from './entry-form'
+import { TransactionForm, type SaveForm } from './transaction-form'
 
 /** A save that waits for the answer to the draft's question. */
 interface HeldSave {
   input: TransactionInput
-  save: SaveEntry
+  save: SaveForm
 }
 
 /** Add, prefilled with what Register would write. Saving asks what the draft would, and registers it. */
-export function DraftEntry({ draftId }: { draftId: string }): ReactNode {
+export function DraftForm({ draftId }: { draftId: string }): ReactNode {
   const ledger = useLedger()
   const stored = ledger.cardDrafts.get(draftId)
   const draft = stored && isPendingDraft(stored) ? stored : undefined
@@ -36,7 +36,7 @@ export function DraftEntry({ draftId }: { draftId: string }): ReactNode {
     )
   }
 
-  const handleSubmit = (input: TransactionInput, save: SaveEntry): unknown =>
+  const handleSubmit = (input: TransactionInput, save: SaveForm): unknown =>
     draft && meaningOf(ledger, draft, input.amount).question === 'same'
       ? setHeld({ input, save })
       : save(saveDraft(draftId, start, input))
@@ -46,7 +46,7 @@ export function DraftEntry({ draftId }: { draftId: string }): ReactNode {
   }
 
   return (
-    <EntryForm start={start} isStored={false} onSubmit={handleSubmit}>
+    <TransactionForm start={start} isStored={false} onSubmit={handleSubmit}>
       {draft && <DraftOrigin meaning={meaningOf(ledger, draft)} />}
       {draft && held && (
         <Sheet title="Before it is saved" onClose={() => setHeld(undefined)}>
@@ -56,6 +56,6 @@ export function DraftEntry({ draftId }: { draftId: string }): ReactNode {
           />
         </Sheet>
       )}
-    </EntryForm>
+    </TransactionForm>
   )
 }

@@ -4,7 +4,7 @@ import { View } from 'react-native'
 import { CategoryControl, METHOD_OPTIONS } from '@/entities/ledger'
 import { ChoiceControl, DayControl, TextControl, TimeControl } from '@/shared/forms'
 import { Notice } from '@/shared/ui'
-import type { EntryStart, EntryValues } from '../model/entry-form'
+import type { FormStart, FormValues } from '../model/form-values'
 import { InstallmentFields } from './installment-fields'
 import { PurchaseMatch } from './purchase-match'
 import { Refunds } from './refunds'
@@ -12,17 +12,17 @@ import { SplitFields } from './split-fields'
 import { TypeSwitch } from './type-switch'
 import { ValueCardChoice } from './value-card-choice'
 
-interface EntryDetailsProps {
-  start: EntryStart
+interface FormDetailsProps {
+  start: FormStart
   isStored: boolean
 }
 
-export function EntryDetails({ start, isStored }: EntryDetailsProps): ReactNode {
-  const [type, refundOf] = useWatch<EntryValues, ['type', 'refundOf']>({
+export function FormDetails({ start, isStored }: FormDetailsProps): ReactNode {
+  const [type, refundOf] = useWatch<FormValues, ['type', 'refundOf']>({
     name: ['type', 'refundOf'],
   })
   const memo = (
-    <TextControl<EntryValues>
+    <TextControl<FormValues>
       name="memo"
       label="Memo"
       placeholder={start.merchant ? 'A note of your own' : 'Merchant or note'}
@@ -49,20 +49,20 @@ export function EntryDetails({ start, isStored }: EntryDetailsProps): ReactNode 
       {match}
       {memo}
       <View className="flex-row flex-wrap gap-3">
-        <DayControl<EntryValues>
+        <DayControl<FormValues>
           name="date"
           label="Date"
           testID="date"
           className="grow-[2] basis-rem-10"
         />
-        <TimeControl<EntryValues>
+        <TimeControl<FormValues>
           name="time"
           label="Time"
           testID="time"
           className="grow basis-rem-5"
         />
       </View>
-      <ChoiceControl<EntryValues> name="method" label="Method" options={METHOD_OPTIONS} />
+      <ChoiceControl<FormValues> name="method" label="Method" options={METHOD_OPTIONS} />
       {type === 'expense' && (
         <>
           <ValueCardChoice />

@@ -2,7 +2,7 @@ import { amendTransaction, categoryOf, type Ledger, type Transaction } from '@pa
 import { useState, type ReactNode } from 'react'
 import { useLedger } from '@/entities/ledger'
 import { EmptyState, Screen, TopBar } from '@/shared/ui'
-import { EntryForm } from './entry-form'
+import { TransactionForm } from './transaction-form'
 import { Origin } from './origin'
 import { RowAlerts } from './row-alerts'
 
@@ -18,7 +18,7 @@ function rowAsShown(ledger: Ledger, id: string): Transaction | undefined {
   }
 }
 
-export function StoredEntry({ id }: { id: string }): ReactNode {
+export function StoredForm({ id }: { id: string }): ReactNode {
   const ledger = useLedger()
   const [opened] = useState(() => rowAsShown(ledger, id))
   if (!opened) {
@@ -29,7 +29,7 @@ export function StoredEntry({ id }: { id: string }): ReactNode {
     )
   }
   return (
-    <EntryForm
+    <TransactionForm
       start={opened}
       isStored
       onSubmit={(input, save) => save(amendTransaction(opened, input))}
@@ -37,6 +37,6 @@ export function StoredEntry({ id }: { id: string }): ReactNode {
       <Origin facts={[opened.merchant, opened.card, opened.foreignAmount]}>
         <RowAlerts row={opened} />
       </Origin>
-    </EntryForm>
+    </TransactionForm>
   )
 }

@@ -5,7 +5,7 @@ import { View } from 'react-native'
 import { twMerge } from 'tailwind-merge'
 import { SaveButton, SaveRefusal } from '@/shared/forms'
 import { forgetTap, Icon, Text, Touchable } from '@/shared/ui'
-import type { EntryValues } from '../model/entry-form'
+import type { FormValues } from '../model/form-values'
 import { useIsKeyboardOpen } from '../model/use-is-keyboard-open'
 
 const LINES: readonly (readonly CalculatorKey[])[] = [
@@ -60,7 +60,7 @@ function Key({ name, onPress }: KeyProps): ReactNode {
 
 /** The calculator and Save. The keys make way while the system keyboard is open. */
 export function Keypad({ onSave }: { onSave: () => void }): ReactNode {
-  const { getValues, setValue, clearErrors } = useFormContext<EntryValues>()
+  const { getValues, setValue, clearErrors } = useFormContext<FormValues>()
   const lastKey = useRef<CalculatorKey>(undefined)
 
   const handlePress = (key: CalculatorKey): void => {

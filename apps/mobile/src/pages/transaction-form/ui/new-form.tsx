@@ -4,22 +4,22 @@ import { useState, type ReactNode } from 'react'
 import { newId, useLedger } from '@/entities/ledger'
 import { usePeriod } from '@/features/period'
 import { currentMoment } from '@/shared/clock'
-import type { EntryStart } from '../model/entry-form'
-import { EntryForm } from './entry-form'
+import type { FormStart } from '../model/form-values'
+import { TransactionForm } from './transaction-form'
 
-export type NewEntryParams = {
+export type NewFormParams = {
   type?: string
   valueCardId?: string
   /** Dates it in the pay period in view, on the day nearest to today. */
   inPeriod?: string
 }
 
-export function NewEntry({ type, valueCardId, inPeriod }: NewEntryParams): ReactNode {
+export function NewForm({ type, valueCardId, inPeriod }: NewFormParams): ReactNode {
   const ledger = useLedger()
   const { period, today, isCurrent } = usePeriod()
 
   // Fixed when the form opens, so that saving twice writes one row.
-  const [start] = useState((): EntryStart => {
+  const [start] = useState((): FormStart => {
     const now = currentMoment()
     const nearestDay = period.end < today ? period.end : period.start
     const card = type === 'expense' && valueCardId && ledger.valueCards.get(valueCardId)
@@ -33,7 +33,7 @@ export function NewEntry({ type, valueCardId, inPeriod }: NewEntryParams): React
   })
 
   return (
-    <EntryForm
+    <TransactionForm
       start={start}
       isStored={false}
       onSubmit={(input, save) => save(saveTransaction(input))}

@@ -3,10 +3,10 @@ import type { ReactNode } from 'react'
 import { useWatch } from 'react-hook-form'
 import { View } from 'react-native'
 import { SwitchControl, TextControl, WonControl } from '@/shared/forms'
-import { myShareSchema, peopleSchema, type EntryValues } from '../model/entry-form'
+import { myShareSchema, peopleSchema, type FormValues } from '../model/form-values'
 
 function Shares(): ReactNode {
-  const [typed, people, myShare] = useWatch<EntryValues, ['amount', 'people', 'myShare']>({
+  const [typed, people, myShare] = useWatch<FormValues, ['amount', 'people', 'myShare']>({
     name: ['amount', 'people', 'myShare'],
   })
   const amount = calculate(typed).amount ?? 0
@@ -15,7 +15,7 @@ function Shares(): ReactNode {
   return (
     <>
       <View className="flex-row flex-wrap gap-3">
-        <TextControl<EntryValues>
+        <TextControl<FormValues>
           name="people"
           label="People"
           inputMode="numeric"
@@ -23,7 +23,7 @@ function Shares(): ReactNode {
           testID="split-people"
           className="grow basis-rem-5"
         />
-        <WonControl<EntryValues>
+        <WonControl<FormValues>
           name="myShare"
           label="My share"
           placeholder={won(even)}
@@ -31,7 +31,7 @@ function Shares(): ReactNode {
           className="grow-[2] basis-rem-10"
         />
       </View>
-      <SwitchControl<EntryValues>
+      <SwitchControl<FormValues>
         name="isSettled"
         label="Settled"
         detail={owed > 0 ? `The others pay back ${won(owed)}` : undefined}
@@ -42,10 +42,10 @@ function Shares(): ReactNode {
 }
 
 export function SplitFields(): ReactNode {
-  const isSplit = useWatch<EntryValues, 'isSplit'>({ name: 'isSplit' })
+  const isSplit = useWatch<FormValues, 'isSplit'>({ name: 'isSplit' })
   return (
     <>
-      <SwitchControl<EntryValues>
+      <SwitchControl<FormValues>
         name="isSplit"
         label="Split with others"
         detail="Only your share counts as spent"

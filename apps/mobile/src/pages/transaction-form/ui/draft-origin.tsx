@@ -8,12 +8,12 @@ import { useLedger } from '@/entities/ledger'
 import { AlertList } from '@/features/drafts'
 import { useToday } from '@/shared/clock'
 import { Chip, Text } from '@/shared/ui'
-import type { EntryValues } from '../model/entry-form'
+import type { FormValues } from '../model/form-values'
 
 /** For a draft with no amount in won: its foreign figure, an estimate, and the alert itself. */
 export function DraftOrigin({ meaning }: { meaning: Meaning }): ReactNode {
   const today = useToday()
-  const { setValue } = useFormContext<EntryValues>()
+  const { setValue } = useFormContext<FormValues>()
   const estimate = estimateOf(useLedger(), meaning)
   const { payment, question } = meaning
   if (question !== 'amount') return null

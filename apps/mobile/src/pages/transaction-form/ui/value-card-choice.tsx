@@ -2,15 +2,15 @@ import type { ReactNode } from 'react'
 import { useFormState, useWatch } from 'react-hook-form'
 import { useLedger } from '@/entities/ledger'
 import { ChoiceControl } from '@/shared/forms'
-import type { EntryValues } from '../model/entry-form'
+import type { FormValues } from '../model/form-values'
 
 const NO_CARD = { value: null, label: 'None' }
 
 export function ValueCardChoice(): ReactNode {
-  const [type, chosenId] = useWatch<EntryValues, ['type', 'valueCardId']>({
+  const [type, chosenId] = useWatch<FormValues, ['type', 'valueCardId']>({
     name: ['type', 'valueCardId'],
   })
-  const openedId = useFormState<EntryValues>().defaultValues?.valueCardId
+  const openedId = useFormState<FormValues>().defaultValues?.valueCardId
   const { valueCards } = useLedger()
   const cards = valueCards
     .all()
@@ -24,7 +24,7 @@ export function ValueCardChoice(): ReactNode {
     const hint =
       cards.length === 0 ? 'Add a transit, gift or store card on the Cards tab first.' : undefined
     return (
-      <ChoiceControl<EntryValues>
+      <ChoiceControl<FormValues>
         name="valueCardId"
         label="Card to top up"
         variant="chips"
@@ -35,7 +35,7 @@ export function ValueCardChoice(): ReactNode {
   }
   if (cards.length === 0) return null
   return (
-    <ChoiceControl<EntryValues>
+    <ChoiceControl<FormValues>
       name="valueCardId"
       label="Paid from a stored-value card"
       variant="chips"

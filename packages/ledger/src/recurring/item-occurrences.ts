@@ -13,7 +13,7 @@ import { scheduledDate } from './schedule'
 import { amountOn } from './terms'
 
 /** One date of one item, and what has become of it. */
-export interface ItemDate extends Occurrence {
+export interface ItemOccurrence extends Occurrence {
   id: string
   item: Recurring
   /** The item's amount for this date. */
@@ -23,19 +23,23 @@ export interface ItemDate extends Occurrence {
   answer: Transaction | undefined
 }
 
-export type Schedules = Pick<Ledger, 'settings' | 'recurring' | 'transactions'>
+export type LedgerWithItems = Pick<Ledger, 'settings' | 'recurring' | 'transactions'>
 
 /** No run of weekends and holidays moves a date further than this. */
 export const LONGEST_MOVE = 14
 
-export const isOpen = ({ status }: ItemDate): boolean => status === 'open'
+export const isOpen = ({ status }: ItemOccurrence): boolean => status === 'open'
 
 /** An answered date outlives its schedule. While the item is off, only the recorded ones are left. */
-function uncontestedDate(ledger: Schedules, item: Recurring, cycle: Cycle): ItemDate | undefined {
+function uncontestedDate(
+  ledger: LedgerWithItems,
+  item: Recurring,
+  cycle: Cycle,
+): ItemOccurrence | undefined {
   const id = occurrenceIdOf(item.id, cycle)
   const answer = answersTo(ledger, item.id).byOccurrence.get(id)
   const elsewhere = item.recordedElsewhere?.occurrenceId === id ? item.recordedElsewhere : undefined
-  let status: ItemDate['status'] = answer || elsewhere ? 'recorded' : 'open'
+  let status: ItemOccurrence['status'] = answer || elsewhere ? 'recorded' : 'open'
   if (answer?.deleted) status = 'skipped'
 
   const scheduled = scheduledDate(item, ledger.settings, cycle)
@@ -47,7 +51,7 @@ function uncontestedDate(ledger: Schedules, item: Recurring, cycle: Cycle): Item
 }
 
 /** Those that the item has, has had, or was answered under. */
-function frequenciesOf(ledger: Schedules, item: Recurring): Frequency[] {
+function frequenciesOf(ledger: LedgerWithItems, item: Recurring): Frequency[] {
   const { frequencies } = answersTo(ledger, item.id)
   return FREQUENCIES.filter(
     (frequency) =>
@@ -70,7 +74,11 @@ function frequencyBefore(item: Recurring, day: LocalDate): Frequency {
  * The item's date for a month or a week. Where a change of frequency puts two on one day,
  * it asks about the older one alone, and about neither once one is answered.
  */
-export function dateFor(ledger: Schedules, item: Recurring, cycle: Cycle): ItemDate | undefined {
+export function dateFor(
+  ledger: LedgerWithItems,
+  item: Recurring,
+  cycle: Cycle,
+): ItemOccurrence | undefined {
   const date = uncontestedDate(ledger, item, cycle)
   if (!date || !isOpen(date)) return date
   const rival = frequenciesOf(ledger, item)
@@ -84,11 +92,11 @@ export function dateFor(ledger: Schedules, item: Recurring, cycle: Cycle): ItemD
 
 /** The item's dates that are due in the range, in order. `isWanted` spares the work for the others. */
 export function datesOf(
-  ledger: Schedules,
+  ledger: LedgerWithItems,
   item: Recurring,
   range: DateRange,
   isWanted: (occurrenceId: string) => boolean = () => true,
-): ItemDate[] {
+): ItemOccurrence[] {
   return frequenciesOf(ledger, item)
     .flatMap((frequency) => cyclesNear(frequency, range))
     .filter((cycle) => isWanted(occurrenceIdOf(item.id, cycle)))

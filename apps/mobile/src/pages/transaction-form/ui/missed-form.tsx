@@ -3,11 +3,11 @@ import { useState, type ReactNode } from 'react'
 import { newId, useLedger } from '@/entities/ledger'
 import { currentMoment } from '@/shared/clock'
 import { EmptyState, Screen, TopBar } from '@/shared/ui'
-import { EntryForm } from './entry-form'
+import { TransactionForm } from './transaction-form'
 import { Origin } from './origin'
 
 /** Add, prefilled with what an issuer's running total leaves unexplained. */
-export function MissedEntry({ missedId }: { missedId: string }): ReactNode {
+export function MissedForm({ missedId }: { missedId: string }): ReactNode {
   const ledger = useLedger()
   const [id] = useState(newId)
   const [missed] = useState(() =>
@@ -21,12 +21,12 @@ export function MissedEntry({ missedId }: { missedId: string }): ReactNode {
     )
   }
   return (
-    <EntryForm
+    <TransactionForm
       start={{ id, amount: missed.amount, occurredAt: missed.paidBy, card: missed.issuer }}
       isStored={false}
       onSubmit={(input, save) => save(addMissedPayment(missed, input))}
     >
       <Origin facts={[missed.issuer, 'No alert came for it']} />
-    </EntryForm>
+    </TransactionForm>
   )
 }

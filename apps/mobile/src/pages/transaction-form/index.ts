@@ -1,0 +1,1 @@
+export { TransactionFormPage } from './ui/transaction-form-page'
