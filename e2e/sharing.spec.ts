@@ -1,4 +1,4 @@
-import { addTransaction, expect, shown, startLedger, test as base } from './support/app'
+import { addTransaction, doubleTap, expect, shown, startLedger, test as base } from './support/app'
 
 /** A second phone: a browser context of its own, on the same real server. */
 const test = base.extend({
@@ -118,6 +118,31 @@ test('joining shows what it will send, and sends nothing until Join', async ({ p
   await expect(shown(page, 'invite-code')).toHaveCount(0, AFTER_A_POLL)
   await goHomeOnceSynced(partner)
   await expect(shown(partner, 'total-expense')).toHaveText('₩13,500')
+})
+
+test('double taps create one ledger and join it once, and none answers the question', async ({
+  page,
+  partner,
+}) => {
+  await Promise.all([startLedger(page), startLedger(partner)])
+  await addTransaction(partner, { amount: 9000, memo: 'Taxi' })
+  const posts = []
+  for (const phone of [page, partner]) {
+    await phone.goto('/settings/sharing')
+    phone.on('request', (call) =>
+      posts.push(...(/(ledgers|join|invite|leave)$/.exec(call.url())?.slice(1) ?? [])),
+    )
+  }
+  await doubleTap(page, shown(page, 'sharing-create'))
+  await shown(partner, 'sharing-code').fill(await shown(page, 'invite-code').textContent())
+  await doubleTap(partner, shown(partner, 'sharing-join'), {
+    between: () => expect(shown(partner, 'confirm')).toBeInViewport({ ratio: 1 }),
+  })
+  await expect(shown(partner, 'join-summary')).toContainText('send 1')
+  await doubleTap(partner, shown(partner, 'confirm'))
+  await expect(shown(partner, 'confirm')).toHaveCount(0)
+  await goHomeOnceSynced(partner)
+  expect(posts).toEqual(['ledgers', 'join'])
 })
 
 test('a leave made offline reaches the server later, after a restart too', async ({ page }) => {

@@ -14,6 +14,7 @@ import { useRef, useState } from 'react'
 import { ledgerStore } from '@/entities/ledger'
 import { currentMoment } from '@/shared/clock'
 import { pickFile, type PickedFile } from '@/shared/files'
+import { spendTap } from '@/shared/ui'
 import { drawnProgress } from './drawn-progress'
 
 type PickedBackup =
@@ -58,6 +59,7 @@ export function usePickedBackup(): BackupPicker {
   }
 
   const pick = async (): Promise<void> => {
+    spendTap()
     try {
       const file = await pickFile()
       if (file) setBackup(await check(file))
