@@ -4,6 +4,9 @@ export function remembered<Key, Value>(
   key: Key,
   work: () => Value,
 ): Value {
-  if (!cache.has(key)) cache.set(key, work())
-  return cache.get(key) as Value
+  const known = cache.get(key)
+  if (known !== undefined || cache.has(key)) return known as Value
+  const value = work()
+  cache.set(key, value)
+  return value
 }

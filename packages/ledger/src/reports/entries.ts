@@ -64,9 +64,11 @@ function takeOffRefunds(entries: Entry[], refunds: readonly Entry[]): void {
   const byPurchase = new Map<string | undefined, Entry[]>()
   for (const refund of refunds)
     remembered(byPurchase, refund.transaction.refundOf, (): Entry[] => []).push(refund)
-  entries.forEach(({ transaction, category, date }, n) => {
-    const ofPurchase = byPurchase.get(transaction.id)
-    if (!ofPurchase || transaction.type === 'income') return
+  for (let n = 0; n < entries.length; n++) {
+    const entry = entries[n]
+    const ofPurchase = entry && byPurchase.get(entry.transaction.id)
+    if (!ofPurchase || entry.transaction.type === 'income') continue
+    const { transaction, category, date } = entry
     let refunded = 0
     for (const refund of ofPurchase) {
       refunded += refund.transaction.amount
@@ -74,8 +76,11 @@ function takeOffRefunds(entries: Entry[], refunds: readonly Entry[]): void {
       refund.reverses = transaction
     }
     entries[n] = entryOf(transaction, category, date, refunded)
-  })
+  }
 }
+
+/** For each table of categories: the one that a row's `categoryId` stands for. */
+const categoryIndexes = new WeakMap<object, unknown>()
 
 /**
  * The live rows as entries, newest first, and each purchase whole.
@@ -87,7 +92,11 @@ export function entriesOf(
 ): Entry[] {
   const entries: Entry[] = []
   const refunds: Entry[] = []
-  const categories = new Map<string | null, Category>()
+  const categories = remembered(
+    categoryIndexes,
+    ledger.categories,
+    () => new Map<string | null, Category>(),
+  )
   let date: LocalDate | undefined
   // Every screen runs this loop, without a JIT: so no iterator, and one date string a day.
   for (let n = rows.length - 1; n >= 0; n--) {
