@@ -4,16 +4,22 @@ import { ledgerStore, useLedger } from '@/entities/ledger'
 
 /** So many drafts are decided within a frame or two. */
 const PER_TURN = 30
-/** A tap's own result is painted first, and a run of taps is counted once. */
-const RECOUNT_AFTER_MS = 250
+/** A tap's own result is painted first. */
+const COUNT_AFTER_MS = 150
 
-/** By draft id: its meaning, or null if it is not ready. */
-type Verdicts = ReadonlyMap<string, Meaning | null>
+interface Count {
+  /** The ledger as it was when the count began. */
+  of?: Ledger
+  /** By draft id: its meaning, or null if it is not ready. */
+  verdicts: ReadonlyMap<string, Meaning | null>
+}
 
 /** Each turn waits in the store's queue, so that a tap gets in between. */
-async function countInTurns(ids: readonly string[], isStale: () => boolean): Promise<Verdicts> {
+async function countInTurns(isDropped: () => boolean): Promise<Count> {
+  const of = await ledgerStore.read((ledger) => ledger)
+  const ids = pendingDrafts(of).map(({ id }) => id)
   const verdicts = new Map<string, Meaning | null>(ids.map((id) => [id, null]))
-  for (let n = 0; n < ids.length && !isStale(); n += PER_TURN) {
+  for (let n = 0; n < ids.length && !isDropped(); n += PER_TURN) {
     const turn = new Set(ids.slice(n, n + PER_TURN))
     const ready = await ledgerStore.read((ledger) =>
       readyDrafts(
@@ -23,10 +29,10 @@ async function countInTurns(ids: readonly string[], isStale: () => boolean): Pro
     )
     for (const meaning of ready) verdicts.set(meaning.payment.draft.id, meaning)
   }
-  return verdicts
+  return { of, verdicts }
 }
 
-function readyOf(ledger: Ledger, verdicts: Verdicts): Meaning[] | undefined {
+function readyOf(ledger: Ledger, { verdicts }: Count): Meaning[] | undefined {
   const waiting = pendingDrafts(ledger)
   if (waiting.length <= PER_TURN) return readyDrafts(ledger)
   const uncounted = waiting.filter(({ id }) => !verdicts.has(id))
@@ -40,24 +46,25 @@ function readyOf(ledger: Ledger, verdicts: Verdicts): Meaning[] | undefined {
  */
 export function useReadyDrafts(): Meaning[] | undefined {
   const ledger = useLedger()
-  const [verdicts, setVerdicts] = useState<Verdicts>(new Map())
+  const [count, setCount] = useState<Count>({ verdicts: new Map() })
+  const isDue = count.of !== ledger && pendingDrafts(ledger).length > PER_TURN
 
+  // A tap does not restart a count that is under way, or a run of taps would never see one end.
   useEffect(() => {
-    const ids = pendingDrafts(ledger).map(({ id }) => id)
-    if (ids.length <= PER_TURN) return undefined
-    let isStale = false
+    if (!isDue) return undefined
+    let isDropped = false
     const timer = setTimeout(() => {
-      countInTurns(ids, () => isStale).then(
-        (counted) => isStale || setVerdicts(counted),
+      countInTurns(() => isDropped).then(
+        (made) => isDropped || setCount(made),
         // Storage that cannot be read refuses the next tap too, which says so.
         () => undefined,
       )
-    }, RECOUNT_AFTER_MS)
+    }, COUNT_AFTER_MS)
     return () => {
-      isStale = true
+      isDropped = true
       clearTimeout(timer)
     }
-  }, [ledger])
+  }, [isDue, count])
 
-  return useMemo(() => readyOf(ledger, verdicts), [ledger, verdicts])
+  return useMemo(() => readyOf(ledger, count), [ledger, count])
 }
