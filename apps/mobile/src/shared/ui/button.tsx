@@ -3,6 +3,7 @@ import { ActivityIndicator, type PressableProps } from 'react-native'
 import { twMerge } from 'tailwind-merge'
 import { useColors } from '../theme'
 import { Icon, type IconName } from './icon'
+import { spendTap } from './second-tap'
 import { Text, type Tone } from './text'
 import { Touchable } from './touchable'
 
@@ -26,9 +27,10 @@ export function Button({
   label,
   variant = 'filled',
   icon,
-  isBusy = false,
+  isBusy,
   disabled,
   className,
+  onPress,
   ...rest
 }: ButtonProps): ReactNode {
   const { ground, tone } = LOOKS[variant]
@@ -39,12 +41,17 @@ export function Button({
       disabled={disabled || isBusy}
       // Without a label, Android names the button "busy" from its first wait on.
       aria-label={label}
-      aria-busy={isBusy}
+      aria-busy={isBusy === true}
       className={twMerge(
         'flex-row items-center justify-center gap-2 rounded-3xl px-6 py-2',
         ground,
         className,
       )}
+      onPress={(event) => {
+        // A button that can be busy starts a job, which may end between the halves of a double tap.
+        if (isBusy !== undefined) spendTap()
+        onPress?.(event)
+      }}
       {...rest}
     >
       {isBusy ? (

@@ -4,7 +4,6 @@ import { useState } from 'react'
 import { ledgerStore } from '@/entities/ledger'
 import { currentMoment } from '@/shared/clock'
 import type { Destination } from '@/shared/files'
-import { spendTap } from '@/shared/ui'
 import { drawnProgress } from './drawn-progress'
 
 type Export =
@@ -35,7 +34,6 @@ export function useExport(): [Export, (choose: ChooseDestination) => Promise<boo
   }
 
   const start = async (choose: ChooseDestination): Promise<boolean> => {
-    spendTap()
     showProgress(0)
     const outcome = await run(choose).catch((error: unknown): Export => ({
       step: 'failed',

@@ -14,7 +14,6 @@ import { useRef, useState } from 'react'
 import { ledgerStore } from '@/entities/ledger'
 import { currentMoment } from '@/shared/clock'
 import { pickFile, type PickedFile } from '@/shared/files'
-import { spendTap } from '@/shared/ui'
 import { drawnProgress } from './drawn-progress'
 
 type PickedBackup =
@@ -59,7 +58,6 @@ export function usePickedBackup(): BackupPicker {
   }
 
   const pick = async (): Promise<void> => {
-    spendTap()
     try {
       const file = await pickFile()
       if (file) setBackup(await check(file))
