@@ -1,5 +1,5 @@
 import { isPendingDraft, remembered } from '../core'
-import { byPayment, factsOf, minuteOf, type Payment } from '../drafts'
+import { byPayment, minuteStated, type Payment } from '../drafts'
 
 // A reading is a payment whose alert states what is owed to its issuer.
 
@@ -12,8 +12,6 @@ export function owedBefore(reading: Payment): number {
   return (owedAfter(reading) ?? 0) + (reading.draft.isCancel ? reading.amount : -reading.amount)
 }
 
-const minuteStated = ({ timing }: Payment): number => minuteOf(factsOf(timing).paid)
-
 function follows(later: Payment, earlier: Payment | undefined): boolean {
   return earlier !== undefined && owedBefore(later) === owedAfter(earlier)
 }
@@ -22,7 +20,7 @@ function follows(later: Payment, earlier: Payment | undefined): boolean {
 export function inOrder(readings: readonly Payment[]): Payment[] {
   const minutes = new Map<number, Payment[]>()
   for (const reading of [...readings].sort((a, b) => byPayment(a.timing, b.timing)))
-    remembered(minutes, minuteStated(reading), (): Payment[] => []).push(reading)
+    remembered(minutes, minuteStated(reading.timing), (): Payment[] => []).push(reading)
 
   const ordered: Payment[] = []
   for (const left of minutes.values()) {
@@ -41,7 +39,7 @@ export function inOrder(readings: readonly Payment[]): Payment[] {
 /** Whether a draft of that reading's minute may be a re-post, so that the total then is not known. */
 export function isInDoubt(reading: Payment, readings: readonly Payment[]): boolean {
   const drafts = readings
-    .filter((it) => minuteStated(it) === minuteStated(reading))
+    .filter((it) => minuteStated(it.timing) === minuteStated(reading.timing))
     .map(({ draft }) => draft)
   return drafts
     .filter(isPendingDraft)

@@ -46,6 +46,10 @@ export function minuteOf(instant: number): number {
   return Math.floor(instant / MINUTE)
 }
 
+export function minuteStated(alert: CardDraft): number {
+  return minuteOf(factsOf(alert).paid)
+}
+
 /** In the order of payment. Alerts state only the minute, so within one their arrival decides. */
 export function byPayment(a: CardDraft, b: CardDraft): number {
   const [first, second] = [factsOf(a), factsOf(b)]

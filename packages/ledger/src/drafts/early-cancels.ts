@@ -2,7 +2,7 @@ import { dateOf } from '@payday/calendar'
 import { inTurn, type Changes, type Command, type Ledger } from '../core'
 import type { CardDraft, Transaction } from '../records'
 import { refundAgainst, standingRowOf } from '../transactions'
-import { factsOf, minuteOf } from './alert-facts'
+import { factsOf, minuteStated } from './alert-facts'
 import { matchPurchase } from './cancel-match'
 import { draftsWithIds, standsForPayment } from './draft'
 import { paymentOf, type Payment } from './payment'
@@ -39,7 +39,7 @@ export function cancelsAheadOf(
     .between({ start: date, end: dateOf(told.postedAt) })
     .filter(isOpenCancel)
     .filter((other) => factsOf(other).posted <= factsOf(told).posted)
-    .filter((other) => minuteOf(factsOf(other).paid) >= minuteOf(factsOf(timing).paid))
+    .filter((other) => minuteStated(other) >= minuteStated(timing))
 }
 
 /** The cancels of this amount from the purchase up to this refund, which it may have kept from it. */

@@ -1,4 +1,4 @@
-export { byPayment, factsOf, MINUTE, minuteOf } from './alert-facts'
+export { byPayment, factsOf, MINUTE, minuteStated } from './alert-facts'
 export {
   choosePurchase,
   dismissDrafts,

@@ -1,7 +1,14 @@
 import { areDifferentCards } from '@payday/card-alerts'
 import { areAlikeMerchants, isGateway } from '../merchants'
 import type { CardDraft } from '../records'
-import { byPayment, factsOf, haveSameSender, haveSameText, MINUTE, minuteOf } from './alert-facts'
+import {
+  byPayment,
+  factsOf,
+  haveSameSender,
+  haveSameText,
+  MINUTE,
+  minuteStated,
+} from './alert-facts'
 import { standsForPayment, statesPlan, statesTime } from './draft'
 import type { Payment } from './payment'
 
@@ -46,8 +53,6 @@ function totalsDiffer(a: CardDraft, b: CardDraft): boolean {
 function plansDiffer(a: CardDraft, b: CardDraft): boolean {
   return statesPlan(a) && statesPlan(b) && a.installments !== b.installments
 }
-
-const minuteStated = (alert: CardDraft): number => minuteOf(factsOf(alert).paid)
 
 /** Whether `other` is a cancel between two approvals, or the other way about. */
 function liesBetween(other: CardDraft, a: CardDraft, b: CardDraft): boolean {
