@@ -1,5 +1,5 @@
 import { dateOf, plusDays, type DateRange, type Moment } from '@payday/calendar'
-import { remembered, type Ledger } from '../core'
+import { groupBy, type Ledger } from '../core'
 import { factsOf, MINUTE, paymentOf, standsForPayment, type Payment } from '../drafts'
 import { explain, isInside, knownIn, SMALLEST_GAP, type Interval } from './explain'
 import { inOrder, isInDoubt, owedAfter, owedBefore } from './readings'
@@ -83,20 +83,15 @@ export function missedPayments(ledger: Ledger, now: Moment): MissedPayment[] {
     .between({ start: plusDays(dateOf(now), -AUDITED_DAYS), end: dateOf(now) })
     .filter(standsForPayment)
     .map((draft) => paymentOf(ledger, draft))
-  const readings = new Map<string, Payment[]>()
-  for (const payment of payments) {
-    const { issuer } = payment.card
-    if (
-      issuer &&
-      owedAfter(payment) !== undefined &&
-      timesIgnored(ledger, issuer) < IGNORES_TO_SILENCE
-    )
-      remembered(readings, issuer, (): Payment[] => []).push(payment)
-  }
+  const readings = groupBy(
+    payments.filter((payment) => owedAfter(payment) !== undefined),
+    ({ card }) => card.issuer,
+  )
   const isOpen = ({ to: { draft } }: Gap): boolean =>
     !draft.isGapIgnored && Date.parse(now) - factsOf(draft).posted >= PATIENCE
 
   return [...readings].flatMap(([issuer, own]) => {
+    if (timesIgnored(ledger, issuer) >= IGNORES_TO_SILENCE) return []
     const gap = gapsOf(ledger, issuer, inOrder(own), payments).filter(isOpen).at(-1)
     if (!gap) return []
     const dates = { start: gap.from.date, end: gap.to.date }

@@ -1,5 +1,6 @@
 import type { Moment } from '@payday/calendar'
 import { compareText } from './compare-text'
+import { groupBy, type KeysOf } from './group-by'
 import { remembered } from './remembered'
 
 export interface TableShape<Row> {
@@ -15,9 +16,6 @@ export interface TableShape<Row> {
 /** Pages never change, so what is worked out from one holds for as long as it lives. */
 export type Page<Row> = readonly Row[]
 export type RowTest<Row> = (row: Row) => boolean
-
-/** The key or keys under which `Table.having` files a row. */
-export type KeysOf<Row> = (row: Row) => string | readonly string[] | null | undefined
 
 /** The reach of a row that waits. */
 export const FOR_EVER = '9999-12'
@@ -51,16 +49,7 @@ export function pickFrom<Row>(page: Page<Row>, test: RowTest<Row>): Page<Row> {
 
 export function groupsOf<Row>(page: Page<Row>, keysOf: KeysOf<Row>): ReadonlyMap<string, Row[]> {
   const ofPage = remembered(groupings, page, () => new WeakMap())
-  return remembered(ofPage, keysOf, () => {
-    const groups = new Map<string, Row[]>()
-    for (const row of page) {
-      const keys = keysOf(row)
-      if (keys === null || keys === undefined) continue
-      for (const key of typeof keys === 'string' ? [keys] : new Set(keys))
-        remembered(groups, key, (): Row[] => []).push(row)
-    }
-    return groups
-  })
+  return remembered(ofPage, keysOf, () => groupBy(page, keysOf))
 }
 
 /** The last month in which any of the page's rows counts, or '' if none outlasts its own. */

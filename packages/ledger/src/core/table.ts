@@ -1,4 +1,5 @@
 import { monthOf, type DateRange, type LocalDate } from '@payday/calendar'
+import type { KeysOf } from './group-by'
 import { Lineage, type Pages, type Shelf } from './lineage'
 import {
   countBefore,
@@ -11,7 +12,6 @@ import {
   pageFrom,
   pickFrom,
   reachOfPage,
-  type KeysOf,
   type Page,
   type RowTest,
   type TableShape,

@@ -1,4 +1,4 @@
-import { remembered, type Changes, type Ledger } from '../core'
+import { groupBy, type Changes, type Ledger } from '../core'
 import type { CardDraft, Transaction } from '../records'
 import { standsForPayment } from './draft'
 import { paymentFrom } from './payment'
@@ -9,11 +9,7 @@ import { namedFields } from './rows'
  * their row nor their further alerts.
  */
 export function draftsInOrder({ cardDrafts, transactions }: Ledger): Changes {
-  const duplicates = new Map<string, CardDraft[]>()
-  for (const alert of cardDrafts.all()) {
-    if (alert.duplicateOf)
-      remembered(duplicates, alert.duplicateOf, (): CardDraft[] => []).push(alert)
-  }
+  const duplicates = groupBy(cardDrafts.all(), ({ duplicateOf }) => duplicateOf)
   const rowsByDraft = new Map<string, Transaction>()
   for (const row of transactions.all()) {
     if (row.draftId && !(row.deleted && rowsByDraft.has(row.draftId)))

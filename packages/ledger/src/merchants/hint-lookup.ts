@@ -1,5 +1,5 @@
 import { chainKey, nameLikeness } from '@payday/merchants'
-import { remembered, type Ledger } from '../core'
+import { groupBy, remembered, type Ledger } from '../core'
 import type { MerchantHint } from '../records'
 
 export type WithHints = Pick<Ledger, 'merchantHints'>
@@ -10,14 +10,9 @@ const SHARED_START = 3
 const indexes = new WeakMap<object, Map<string, MerchantHint[]>>()
 
 function hintsStartingLike({ merchantHints }: WithHints, key: string): readonly MerchantHint[] {
-  const index = remembered(indexes, merchantHints, () => {
-    const byStart = new Map<string, MerchantHint[]>()
-    for (const hint of merchantHints.all()) {
-      const start = chainKey(hint.merchant).slice(0, SHARED_START)
-      remembered(byStart, start, (): MerchantHint[] => []).push(hint)
-    }
-    return byStart
-  })
+  const index = remembered(indexes, merchantHints, () =>
+    groupBy(merchantHints.all(), ({ merchant }) => chainKey(merchant).slice(0, SHARED_START)),
+  )
   return index.get(key.slice(0, SHARED_START)) ?? []
 }
 

@@ -5,7 +5,7 @@ import {
   isFromAlert,
   isLive,
   namesOf,
-  remembered,
+  groupBy,
   standingRowOf,
   type Ledger,
   type Transaction,
@@ -70,14 +70,11 @@ function wholePurchaseOf(row: IdentifiedRow, ledger: Ledger): Transaction | unde
 }
 
 function byDayAndAmount(rows: readonly Transaction[]): Map<string, Transaction[]> {
-  const groups = new Map<string, Transaction[]>()
-  for (const row of rows) {
-    for (const amount of new Set([row.amount, row.alertAmount ?? row.amount])) {
-      const key = `${directionOf(row)} ${amount} ${dateOf(momentOfRow(row))}`
-      remembered(groups, key, (): Transaction[] => []).push(row)
-    }
-  }
-  return groups
+  return groupBy(rows, (row) =>
+    [row.amount, row.alertAmount ?? row.amount].map(
+      (amount) => `${directionOf(row)} ${amount} ${dateOf(momentOfRow(row))}`,
+    ),
+  )
 }
 
 /** Which of a file's rows the ledger has already. Each of the ledger's stands for one at most. */
