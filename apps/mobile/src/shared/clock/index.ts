@@ -1,2 +1,3 @@
 export { currentMoment, onForeground, useMinute, useToday } from './clock'
+export { drawnProgress, nextPaint } from './next-paint'
 export { followTimeZone } from './time-zone'

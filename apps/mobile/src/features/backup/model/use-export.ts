@@ -2,9 +2,8 @@ import { makeBackup, noteBackup } from '@payday/ledger'
 import { causeOf } from '@payday/store'
 import { useState } from 'react'
 import { ledgerStore } from '@/entities/ledger'
-import { currentMoment } from '@/shared/clock'
+import { currentMoment, drawnProgress } from '@/shared/clock'
 import type { Destination } from '@/shared/files'
-import { drawnProgress } from './drawn-progress'
 
 type Export =
   | { step: 'none' }

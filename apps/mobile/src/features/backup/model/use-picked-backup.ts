@@ -12,9 +12,8 @@ import {
 import { causeOf } from '@payday/store'
 import { useRef, useState } from 'react'
 import { ledgerStore } from '@/entities/ledger'
-import { currentMoment } from '@/shared/clock'
+import { currentMoment, drawnProgress } from '@/shared/clock'
 import { pickFile, type PickedFile } from '@/shared/files'
-import { drawnProgress } from './drawn-progress'
 
 type PickedBackup =
   | { step: 'none' }

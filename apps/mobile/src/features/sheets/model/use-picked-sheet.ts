@@ -3,6 +3,7 @@ import { checkSheetSize, readSheet } from '@payday/sheets'
 import { causeOf } from '@payday/store'
 import { useState } from 'react'
 import { ledgerStore } from '@/entities/ledger'
+import { drawnProgress } from '@/shared/clock'
 import { pickFile } from '@/shared/files'
 import { previewOf, type Preview } from './import-sheet'
 
@@ -19,16 +20,11 @@ interface SheetPicker {
   discard: () => void
 }
 
-export const nextPaint = (): Promise<void> => new Promise((resolve) => setTimeout(resolve))
-
 /** The file that the user picks, from its reading to its preview. Nothing here changes the ledger. */
 export function usePickedSheet(firstLedger?: () => Ledger): SheetPicker {
   const [picked, setPicked] = useState<PickedSheet>({ step: 'none' })
   const show = (preview: Preview): void => setPicked({ step: 'read', preview })
-  const showProgress = (share: number): Promise<void> => {
-    setPicked({ step: 'reading', share })
-    return nextPaint()
-  }
+  const showProgress = drawnProgress((share) => setPicked({ step: 'reading', share }))
 
   const pick = async (): Promise<void> => {
     try {
