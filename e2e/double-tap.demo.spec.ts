@@ -1,10 +1,10 @@
 import { serialOf, workbookOf } from '../packages/sheets/src/testing'
-import { doubleTap, expect, pressKeys, setClock, shown, test } from './support/app'
+import { doubleTap, expect, postAlert, pressKeys, setClock, shown, test } from './support/app'
 import { exportBackup, pickBackup } from './support/backup'
 
 /**
  * A journey's steps: `/route` opens, `id=text` types, `#digits` uses the keypad, `.id` taps once,
- * and a test id or a pattern for a button's name is double-tapped.
+ * an alert is posted, and a test id or a pattern for a button's name is double-tapped.
  */
 const JOURNEYS = {
   'Add and its calendar': [
@@ -54,16 +54,10 @@ const JOURNEYS = {
   'Skip, and putting it back': ['/recurring', '.due-row', 'skip', 'due-row', 'unskip'],
   'recording ahead': ['/recurring', /^Record or skip Rent/, 'record-now'],
   'a like payment': ['/', '.add', '#25000', '.category-chip', '.save', '.due-row', 'answer-same'],
-  'a draft’s question': [
-    '/inbox',
-    'demo-alert-text=[Hana Card] 25,000 KRW 솔뫼상회',
-    '.demo-alert-post',
-    'answer-separate',
-  ],
+  'a draft’s question': ['/inbox', { text: '[Hana Card] 25,000 KRW 솔뫼상회' }, 'answer-separate'],
   'what is remembered': [
     '/inbox',
-    'demo-alert-text=[KB]04/14 19:30 123456**789 김철수 전자금융출금 50,000 잔액1,200,000',
-    '.demo-alert-post',
+    { text: '[KB]04/14 19:30 123456**789 김철수 전자금융출금 50,000 잔액1,200,000' },
     'answer-not-spending',
     '/settings/remembered',
     'remembered-forget',
@@ -176,6 +170,7 @@ async function expectOneAction(page, control) {
 function take(page, step) {
   if (step instanceof RegExp)
     return expectOneAction(page, page.getByRole('button', { name: step }).first())
+  if (step.text) return postAlert(page, step)
   if (step.startsWith('/')) return page.goto(step)
   if (step.startsWith('#')) return pressKeys(page, step.slice(1))
   if (step.startsWith('.')) return shown(page, step.slice(1)).first().click()
@@ -190,7 +185,7 @@ test.beforeEach(async ({ page }) => {
 
 for (const [name, steps] of Object.entries(JOURNEYS)) {
   test(`a double tap ends as one tap does: ${name}`, async ({ page }) => {
-    for (const step of steps) await test.step(String(step), () => take(page, step))
+    for (const step of steps) await test.step(step.text ?? String(step), () => take(page, step))
   })
 }
 

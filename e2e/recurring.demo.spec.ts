@@ -1,4 +1,4 @@
-import { expect, setClock, shown, test } from './support/app'
+import { expect, postAlert, setClock, shown, test } from './support/app'
 
 test('a bill that was recorded from its reminder and then sends an alert counts once', async ({
   page,
@@ -11,8 +11,7 @@ test('a bill that was recorded from its reminder and then sends an alert counts 
   const expense = await shown(page, 'total-expense').innerText()
 
   await shown(page, 'open-inbox').click()
-  await shown(page, 'demo-alert-text').fill('[Hana Card] 17,000 KRW 넷플릭스')
-  await shown(page, 'demo-alert-post').click()
+  await postAlert(page, { text: '[Hana Card] 17,000 KRW 넷플릭스' })
   const draft = shown(page, 'draft').filter({ hasText: '넷플릭스' })
   await draft.getByTestId('answer-same').click()
   await expect(draft).toHaveCount(0)

@@ -60,6 +60,15 @@ export async function doubleTap(
   await page.evaluate(() => (window.tapGap = 1000))
 }
 
+/** Posts an alert from the demo's Inbox, and waits until it is stored. */
+export async function postAlert(page, { packageName = '', title = '', text }) {
+  await shown(page, 'demo-alert-app').fill(packageName)
+  await shown(page, 'demo-alert-title').fill(title)
+  await shown(page, 'demo-alert-text').fill(text)
+  await shown(page, 'demo-alert-post').click()
+  await expect(shown(page, 'demo-alert-outcome')).toHaveText(/^Posted|^Not a payment/)
+}
+
 const KEY_NAMES = { '+': 'plus', '-': 'minus', '*': 'times', '/': 'divide', '=': 'equals' }
 
 export async function pressKeys(page, keys) {

@@ -1,5 +1,12 @@
 export { appNameOf, useInstalledApps } from './model/apps'
-export { approveApps, hasCapture, stopCapture, useCapture, useCaptureState } from './model/capture'
+export {
+  approveApps,
+  collectAlerts,
+  hasCapture,
+  stopCapture,
+  useCapture,
+  useCaptureState,
+} from './model/capture'
 export { captureProblem, statusLine } from './model/status-line'
 export { CaptureNotice } from './ui/capture-notice'
 export { CaptureOnly } from './ui/capture-only'
