@@ -52,6 +52,29 @@ describe('amounts', () => {
     })
   })
 
+  it.each(['이상민', '상당로국밥', '포인트 세탁'])('keeps the amount that %s follows', (shop) => {
+    expect(
+      parse(`[카카오뱅크] 04/02 12:41 출금 14,200원 ${shop} 잔액 211,040원`, '', SMS),
+    ).toMatchObject({
+      kind: 'debit',
+      amount: 14_200,
+      merchant: shop,
+    })
+  })
+
+  it('does not take the amount of something else for the payment', () => {
+    expect(
+      parse('느린커피에서 14,200원을 결제했어요. 모자란 금액 9,000원은 계좌에서 채웠어요.'),
+    ).toMatchObject({ kind: 'approval', amount: 14_200 })
+  })
+
+  it('reads a fee that was debited', () => {
+    expect(parse('알림 수수료 900원 출금\n잔액 211,040원')).toMatchObject({
+      kind: 'debit',
+      amount: 900,
+    })
+  })
+
   it('reads the largest amount that the ledger holds', () => {
     expect(parse('느린커피', '999,999,999원 결제')).toMatchObject({
       kind: 'approval',
@@ -124,6 +147,20 @@ describe('payments abroad', () => {
       runningTotal: 482_300,
       foreignAmount,
     })
+  })
+
+  it('does not take an estimate in won for the amount', () => {
+    expect(parse('NORTHWIND USD 18.40\n약 25,300원 결제')).toMatchObject({
+      kind: 'foreign',
+      amount: 0,
+      merchant: 'NORTHWIND',
+    })
+  })
+
+  it('takes a bare figure that left an account for won', () => {
+    expect(
+      parse('[KB]04/02 12:41\n604210**118\n해외 서적\n체크카드출금\n25,300\n잔액211,040', '', SMS),
+    ).toMatchObject({ kind: 'approval', amount: 25_300 })
   })
 
   it('reads a cancel abroad as a cancel with no amount', () => {

@@ -47,6 +47,14 @@ describe('merchants', () => {
       '경기지역화폐',
     ],
     ['a padded name', '해외승인 KRW 14,200/NORTHWIND        해외 이용 안내문', 'NORTHWIND'],
+    ['a shop before its count', '누리버스 2건 이용 14,200원 결제 완료', '누리버스'],
+    ['a shop before its voucher', '느린커피에서 강릉사랑상품권 14,200원 결제 완료', '느린커피'],
+    ['a shop after a sentence', '결제가 완료됐어요 느린커피에서 14,200원을 결제했어요', '느린커피'],
+    ['a shop below a header', '[MY DESK] 승인\n14,200원 일시불\n할인나라', '할인나라'],
+    ['a post office', '[KB]04/02 12:41\n604210**118\n우체국\n체크카드출금\n14,200', '우체국'],
+    ['a wallet below the card', '삼성8814\n토스페이\n14,200원 승인', '토스페이'],
+    ['a charger', '삼성8814승인 14,200원 04/02 12:41 누리 충전 누적482,300원', '누리 충전'],
+    ['a label in brackets', '14,200원 승인\n봄날\n[상호] : 느린커피', '느린커피'],
     ['no shop', '[삼성카드]14,200원 승인\n*결제대금에 미포함', ''],
   ])('finds %s', (_, text, merchant) => {
     expect(parse(text)).toMatchObject({ kind: 'approval', merchant })
@@ -80,6 +88,26 @@ describe('cancels', () => {
       statesTime: time.endsWith('09:30'),
       isPartial,
     })
+  })
+})
+
+describe('refunds', () => {
+  it.each([
+    ['4,200원 환불', '느린커피 결제가 취소되어 통장에 입금됐어요'],
+    ['', '느린커피 결제 취소로 4,200원을 돌려받았어요'],
+    ['', '느린커피 결제 취소 요청에 따라 4,200원이 환불되었습니다'],
+    ['', '[우리카드] 취소접수 4,200원 느린커피 결제일에 빼 드립니다'],
+    ['', '금액: 4,200원\n가맹점: 느린커피\n상태: 승인취소'],
+  ])('reads %j %j as a cancel', (title, text) => {
+    expect(parse(text, title)).toMatchObject({
+      kind: 'cancel',
+      amount: 4_200,
+      merchant: '느린커피',
+    })
+  })
+
+  it('ignores a cancelled transfer', () => {
+    expect(parse('4,200원 송금이 취소되어 통장에 입금됐어요').kind).toBe('ignored')
   })
 })
 

@@ -4,7 +4,7 @@ import { knownApp } from './known-apps'
 import { occurredAt, purchaseDate } from './occurred-at'
 import { MESSAGE_HINT, PAYMENT_HINT } from './payment-hint'
 import { readAlert, type Reading } from './read-alert'
-import { isChat, isFromIssuer } from './sender'
+import { isChat, isFromIssuer, isFullSlip } from './sender'
 import { verdictOf, type Verdict } from './verdict'
 import { SENT_FROM_ABROAD } from './vocabulary/noise'
 import { PARTIAL } from './vocabulary/status'
@@ -42,7 +42,8 @@ export function parseCardAlert(alert: CardAlert): ParsedAlert {
   const reading = readAlert(alert, isMessage)
   const verdict = verdictOf(reading)
   if (verdict === 'noise') return IGNORED
-  if (isMessage && (verdict === 'unknown' || !isFromIssuer(reading))) return IGNORED
+  if (isMessage && !isFromIssuer(reading)) return IGNORED
+  if (isMessage && verdict === 'unknown' && !isFullSlip(reading)) return IGNORED
   // An app that the user added may be a chat app, and some wallets have chats.
   if ((!app || verdict === 'unknown') && isChat(reading)) return IGNORED
 

@@ -9,8 +9,8 @@ const PAYMENT_WORD =
 
 const ISSUER_MARK = [
   'Web발신|승인|일시불|누적|잔액|후불|가맹점|출금|(?:부분|매출|카드 ?)취소|[0-9]/[0-9]{2}[ ,][0-9]{2}:[0-9]{2}',
-  // A masked name or number
-  '[가-힣0-9][*][가-힣0-9*]|[*][0-9]{4}',
+  // A masked name or number, or full-width digits
+  '[가-힣0-9][*][가-힣0-9*]|[*][0-9]{4}|[０-９]{2}',
   // An issuer that closes a title or a header, or stands before its card's digits
   '(?:카드|체크|페이|뱅크|은행|영수증|화폐|상품권|토스|월렛|Card|Pay|PAYCO|페이코)(?:취소)?(?:\\]|\\n| ?[(]?[0-9][0-9*]{3})',
 ].join('|')

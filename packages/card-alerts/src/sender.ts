@@ -4,14 +4,17 @@ import { CHAT, ORDER_NOTICE } from './vocabulary/noise'
 import { APPROVES, TRANSIT } from './vocabulary/status'
 import { isIssuerName } from './vocabulary/stock-words'
 
-const FIRST_BRACKET = /\[([^\]\n]{1,30})\]/
+const FIRST_BRACKET = /[[<]([^\]>\n]{1,30})[\]>]/
+/** There are too many savings banks to list. */
+const A_BANK = /^\S{2,}은행$/
 /** Like `신한카드 승인` or `부천페이 승인`, as a text's first words. */
 const OPENS_WITH_CARD =
-  /^.*\n[가-힣A-Z]{2,8}(?:카드|체크|페이)[\d*() ]{0,7}(?:해외|부분|매출)?(?:승인|취소)+ /
+  /^.*\n[가-힣A-Z]{2,8}(?:카드|체크|페이)[\d*() ]{0,7}(?:해외|부분|매출)?(?:승인|취소|자동이체|자동납부)+\s/
+const MASKED_DIGITS = /\d\*\d\*/
 /** A friend can be saved as `하나` or `우리`. */
 const SHORTEST_SIGNATURE = 3
 
-/** Fields that people do not write to each other. The time of day and a bank's name count too. */
+/** Fields that people do not write to each other. The time of day, masked digits and a bank's name count too. */
 const MARKS: readonly Role[] = ['card', 'number', 'total', 'holder', 'installments']
 const MARKS_WITH_AN_ACCOUNT = 2
 const MARKS_WITHOUT_ONE = 3
@@ -20,13 +23,15 @@ const MARKS_OF_A_FULL_SLIP = 4
 
 function isSigned({ sheet, merchant }: Reading): boolean {
   const isTitleAnIssuer = sheet.title.length >= SHORTEST_SIGNATURE && isIssuerName(sheet.title)
-  const isHeaderAnIssuer = isIssuerName(FIRST_BRACKET.exec(sheet.text)?.[1] ?? '')
+  const header = FIRST_BRACKET.exec(sheet.text)?.[1] ?? ''
+  const isHeaderAnIssuer = isIssuerName(header) || A_BANK.test(header)
   return isTitleAnIssuer || isHeaderAnIssuer || (sheet.has('card') && TRANSIT.test(merchant))
 }
 
 function countMarks({ sheet, time, cardLabel }: Reading): number {
   const others = [
     time.clock,
+    MASKED_DIGITS.test(cardLabel),
     cardLabel !== '' && cardLabel !== sheet.title && !sheet.has('card', 'number'),
   ]
   return MARKS.filter((role) => sheet.has(role)).length + others.filter(Boolean).length
@@ -34,6 +39,11 @@ function countMarks({ sheet, time, cardLabel }: Reading): number {
 
 export function isChat(reading: Reading): boolean {
   return CHAT.test(reading.sheet.text) && countMarks(reading) < MARKS_WITH_AN_ACCOUNT
+}
+
+/** A slip is worth a question even when its amount cannot be read. */
+export function isFullSlip(reading: Reading): boolean {
+  return APPROVES.test(reading.wording.headline) && countMarks(reading) >= MARKS_WITHOUT_ONE
 }
 
 /** Whether a message has the marks of an issuer's alert, which a friend's or a shop's lacks. */

@@ -30,11 +30,17 @@ export const NEARBY = 16
 const INVISIBLE = /[\p{Cf}\p{Co}]|\uFE0F|(?!\s)\p{Cc}/gu
 const CARRIER_MARK = /[[(](?:Web|웹|국외|국제|해외) ?발신[\])]|^FW>|(?<=^|\n)RE:|^\(재전송\)/gi
 
+/** A long text's subject, which its body repeats. An advert's is kept for its mark. */
+const SUBJECT = /^(?:<제목 ?:(?![^>]{0,20}광고)[^>\n]{0,80}>|[[<]?제목 ?없음[\]>]?)/
+
+export const LINE_BREAK = /[\r\n\u2028\u2029]/
+
 /** Fills a name up to a fixed width, before the issuer's next words. */
 const PADDING = /(?<=[A-Za-z]) {4,}(?=[가-힣])/g
 
-/** A sentence after the payment's own is a note, like a line below it. */
-const SENTENCE_BREAK = /((?:[어에예]요|니다)[.!]) /g
+/** A sentence or a footnote after the payment is a note, like a line below it. */
+const NOTE_BREAK =
+  /((?:[어에예]요|니다)[.!]|[었했됐](?:어요|습니다)) | (?=※|\*[가-힣]{2,} [가-힣])/g
 
 function tidy(raw: string): string {
   return raw
@@ -42,10 +48,11 @@ function tidy(raw: string): string {
     .normalize('NFKC')
     .slice(0, MAX_ALERT_LENGTH)
     .replace(INVISIBLE, '')
+    .replace(SUBJECT, '')
     .replace(CARRIER_MARK, '')
     .replace(PADDING, '\n')
-    .replace(SENTENCE_BREAK, '$1\n')
-    .replace(/\s+/g, (gap) => (/[\r\n]/.test(gap) ? '\n' : ' '))
+    .replace(NOTE_BREAK, '$1\n')
+    .replace(/\s+/g, (gap) => (LINE_BREAK.test(gap) ? '\n' : ' '))
     .trim()
 }
 

@@ -3,7 +3,7 @@ import { takeAmount } from './fields/amount'
 import { takeForeignAmount } from './fields/foreign-amount'
 import { takeRunningTotal, takeSideFigures } from './fields/side-figures'
 import { parseCardAlert } from './parse-card-alert'
-import { Sheet } from './sheet'
+import { LINE_BREAK, Sheet } from './sheet'
 import { SENT_FROM_ABROAD } from './vocabulary/noise'
 
 /** Several times what a notification can list, and few enough to parse each part quickly. */
@@ -14,10 +14,12 @@ const COUNTS_THEM = /\d ?(?:건|개|new)/
 /** A line that is no payment, and yet an event of its own. */
 const OTHER_EVENT = /입금|거절|실패|이체|송금/
 
-function statesAmount(line: string): boolean {
-  const sheet = new Sheet({ title: '', text: line })
+/** The line above may show a figure to be a total, or a part of the amount. */
+function statesAmount(line: string, above = ''): boolean {
+  const sheet = new Sheet({ title: above, text: line })
   takeRunningTotal(sheet)
   takeSideFigures(sheet)
+  sheet.take('stock', [{ start: 0, end: sheet.title.length }])
   return takeForeignAmount(sheet) !== null || takeAmount(sheet) !== undefined
 }
 
@@ -38,12 +40,14 @@ function areSeparate(parts: readonly CardAlert[]): boolean {
 export function splitAlert(alert: CardAlert): CardAlert[] {
   const lines = alert.text
     .slice(0, MAX_ALERT_LENGTH)
-    .split(/[\r\n]+/)
+    .split(LINE_BREAK)
     .filter((line) => line.trim() !== '')
   const withMoney = [...lines.entries()].filter(([, line]) => MAY_HOLD_MONEY.test(line))
   const mayList = withMoney.length >= 2 && withMoney.length <= MOST_SUMS
   if (!mayList || SENT_FROM_ABROAD.test(alert.text)) return [alert]
-  const amountLines = withMoney.filter(([, line]) => statesAmount(line)).map(([index]) => index)
+  const amountLines = withMoney
+    .filter(([index, line]) => statesAmount(line, lines[index - 1]))
+    .map(([index]) => index)
   const [first, second] = amountLines
   if (first === undefined || second === undefined) return [alert]
 

@@ -84,6 +84,18 @@ describe('from a messenger', () => {
     },
   )
 
+  it.each([
+    ['a savings bank', '[누리저축은행] 출금 14,200원 느린커피 잔액 90,000원', 'debit'],
+    ['a name in angle brackets', '<새마을금고>9003**1\n한빛통신 출금14,200', 'debit'],
+    ['a card that pays a bill', '[Web발신] 삼성카드 자동납부 14,200원 한빛통신', 'approval'],
+    ['a card on the first line', '삼성카드8814승인\n박지우\n14,200원\n느린커피', 'approval'],
+    ['masked digits', '[Web발신]\n느린커피\n14,200원 취소완료\n박지우 롯데2*6*', 'cancel'],
+    ['no shop and no status', '씨티카드(8814)\n한*결님\n04/02 12:41\n14,200원', 'approval'],
+    ['no amount', '삼성8814승인 한*결\n04/02 12:41 느린커피\n누적482,300원', 'unreadable'],
+  ])('keeps an alert with %s', (_, text, kind) => {
+    expect(kindOf(SMS, '15880000', text)).toBe(kind)
+  })
+
   it('keeps a card alert whose amount is in doubt', () => {
     expect(
       kindOf(SMS, '', '삼성8814승인 한*결\n1,000,000,000원 일시불\n04/02 12:41 느린커피'),

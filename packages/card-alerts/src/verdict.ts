@@ -1,3 +1,4 @@
+import { issuerIn } from './card'
 import { isSentence } from './fields/fragments'
 import type { Reading } from './read-alert'
 import * as noise from './vocabulary/noise'
@@ -10,6 +11,7 @@ import {
   DEBITS,
   PAID_AND_REWARDED,
   PAID_WITH,
+  PAYMENT_UNDONE,
   REPORTS,
   SURELY_BY_CARD,
   TRANSIT,
@@ -56,16 +58,22 @@ function isBankDebit({ sheet, wording: { headline } }: Reading): boolean {
   return DEBITS.test(headline) && !isByCard && !CANCELS.test(headline)
 }
 
+function isCardCompany(payee: string): boolean {
+  return CARD_BILL.test(payee) && issuerIn(payee.replaceAll(' ', '')) !== null
+}
+
 function debitVerdict(reading: Reading): Verdict {
   const { sheet, merchant, cardLabel, wording } = reading
   // A card company that stands alone in a debit is its payee.
-  if (CARD_BILL.test(merchant || cardLabel) || isOffer(reading)) return 'noise'
+  if (isCardCompany(merchant || cardLabel) || isOffer(reading)) return 'noise'
   if (says(wording.headline, [...OTHER_BUSINESS, noise.ARRANGEMENT])) return 'noise'
   if (BY_CARD.test(wording.headline) && merchant !== '') return 'approval'
   return noise.NO_PURCHASE.test(sheet.text) ? 'noise' : 'debit'
 }
 
+/** A refund may go on to speak of the deposit or the bill that brings the money back. */
 function isCardRefund({ merchant, wording }: Reading): boolean {
+  if (PAYMENT_UNDONE.test(wording.headline)) return true
   const words = isIssuerName(merchant) ? `${wording.headline} ${merchant}` : wording.headline
   return words.includes('입금') && CARD_REFUND.test(words) && !noise.UPCOMING.test(words)
 }
@@ -91,7 +99,8 @@ function isAdvert({ sheet, time }: Reading): boolean {
 /** Some issuers write no status word, and just list card, time, amount and shop. */
 function reportsPayment({ sheet, time, merchant, wording }: Reading): boolean {
   if (says(wording.headline, [REPORTS, PAID_WITH])) return true
-  if (merchant === '') return false
+  if (merchant === '')
+    return sheet.has('card') && time.clock !== undefined && !says(wording.all, ANY_NOISE)
   if (sheet.has('place-particle') && /썼어요|냈어요|긁었어요/.test(wording.headline)) return true
   const namesCard = sheet.has('card', 'number', 'holder', 'total')
   if (sheet.has('installments', 'merchant-label') || (namesCard && time.clock)) return true

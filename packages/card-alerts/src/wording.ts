@@ -1,5 +1,6 @@
 import { isSentence, type Fragment } from './fields/fragments'
 import type { Role, Sheet, Span } from './sheet'
+import { PAID_WITH } from './vocabulary/status'
 import { hasStatus } from './vocabulary/stock-words'
 
 /** The issuer's own words. A merchant's name can say anything, so it is in neither. */
@@ -28,12 +29,15 @@ function without(text: string, spans: readonly Span[]): string {
   return kept + text.slice(kept.length)
 }
 
-/** Text below the payment, or a sentence after its time of day, where a slip ends. */
+/** Text below the payment, or a sentence after its time of day or its total, where a slip ends. */
 function isNote(
   sheet: Sheet,
   { text, start, previous, isStock, isBelowAmount }: Fragment,
 ): boolean {
-  const followsSlip = previous === 'time' && start > sheet.indexOf('amount') && isSentence(text)
+  const followsSlip =
+    (previous === 'time' || previous === 'total') &&
+    start > sheet.indexOf('amount') &&
+    isSentence(text)
   return !isStock && (isBelowAmount || (followsSlip && sheet.text.includes(':')))
 }
 
@@ -53,7 +57,8 @@ export function wordingOf(
 
   const all = without(spoken, footnotes)
   const headline = without(all, notes)
-  if (hasStatus(headline) || sheet.has('installments')) return { all, headline }
+  if (hasStatus(headline) || PAID_WITH.test(headline) || sheet.has('installments'))
+    return { all, headline }
   // Some alerts give the amount first, and say what happened in a sentence below it.
   return { all, headline: without(all, invitations) }
 }

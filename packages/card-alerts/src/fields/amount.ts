@@ -115,6 +115,10 @@ function isInName(figure: Figure, figures: readonly Figure[], text: string): boo
   })
 }
 
+function isStatement(sheet: Sheet): boolean {
+  return sheet.has('total') && sheet.rest.includes('출금')
+}
+
 export function hasWonFigure(sheet: Sheet): boolean {
   const isAbroad = ABROAD.test(sheet.rest)
   return figuresIn(sheet).some((figure) => figure.hasUnit || (!isAbroad && isDebitFigure(figure)))
@@ -122,8 +126,8 @@ export function hasWonFigure(sheet: Sheet): boolean {
 
 /** Takes the won amount wherever it is repeated. Other figures stay, as part of a name. */
 export function takeAmount(sheet: Sheet): WonAmount | undefined {
-  // Abroad, a figure with no unit may be in any currency.
-  const isAbroad = sheet.has('amount') || ABROAD.test(sheet.rest)
+  // Abroad, a figure with no unit may be in any currency, unless it left an account in won.
+  const isAbroad = sheet.has('amount') || (ABROAD.test(sheet.rest) && !isStatement(sheet))
   const sums = figuresIn(sheet).filter((figure) => figure.hasUnit || (!isAbroad && isMoney(figure)))
   const figures = sums
     .filter((figure) => sums.length > MOST_FIGURES || !isInName(figure, sums, sheet.rest))

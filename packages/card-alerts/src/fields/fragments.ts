@@ -17,7 +17,7 @@ export interface Fragment extends Span {
   isInProse: boolean
   /** Whether its line comes after the one with the amount. */
   isBelowAmount: boolean
-  /** Whether its line is below the amount and opens with a mark like `※`. */
+  /** Whether its line is below the amount and opens with a mark like `※`, or says what may happen. */
   isInFootnote: boolean
   /** Whether its line is below the amount and asks the reader to look or take part. */
   isInInvitation: boolean
@@ -28,8 +28,9 @@ const RUNS = /[^\n\uE000]+/g
 const HAS_CONTENT = /[\p{L}\d]/u
 const SENTENCE_END = /(?:[어에예세해까네아려나돼]요|니다|바람)(?:[.!?~]|[^가-힣]{0,4}$)/
 const FOOTNOTE = /^(?:[※☞★♥▶]|\*(?!\d))/
+const CAVEAT = /수 있| 경우| 시 |문의는/
 const INVITATION =
-  / (?:\S{0,8}(?:[으보하]세요|주세요)|(?:보|확인하|바로가|받)기|가능)[^가-힣]{0,4}$/
+  / (?:\S{0,8}(?:[으보하]세요|주세요)|(?:보|(?:확인|조회)하|바로가|받)기|가능)[^가-힣]{0,200}$/
 /** How far punctuation may hold a fragment from its neighbour. */
 const REACH = 4
 
@@ -55,7 +56,8 @@ export function fragmentsOf(sheet: Sheet): Fragment[] {
     const isInProse = isSentence(original)
     const isBelowAmount = amountAt >= 0 && lineStart > amountAt
     const isInInvitation = isBelowAmount && INVITATION.test(original)
-    const isInFootnote = isBelowAmount && FOOTNOTE.test(original)
+    const isCaveat = isInProse && line[0] === original && CAVEAT.test(original)
+    const isInFootnote = isBelowAmount && (isCaveat || FOOTNOTE.test(original))
     return matchesOf(RUNS, line[0])
       .filter(([text]) => HAS_CONTENT.test(text))
       .map(({ 0: text, index }) => {

@@ -9,14 +9,14 @@ import { isSentence, type Fragment } from './fragments'
 import { LONGEST_NAME, trimName, type Name } from './trim-name'
 
 const CARD_OR_ACCOUNT =
-  /(?:카드|체크|통장|계좌|예금|머니|card|\(\d{4}\))$|^(?:LOCA|로카)(?![가-힣a-z])/i
+  /(?:카드|체크|통장|계좌|예금|(?<!티)머니|card|\(\d{4}\))$|^(?:LOCA|로카)(?![가-힣a-z])/i
 const AN_ACCOUNT = /(?:통장|계좌)(?: ?\([\d*]{4}\))?$/
 /** Issuers that a card can pay. */
 const A_WALLET = new RegExp(`^(?:${WALLET}|${LOCAL_CURRENCY})$`, 'i')
-const A_COUNT = /^(?:총 ?)?\d{1,3}[건회일월번]$/
+const A_COUNT = /^(?:총 ?)?\d{1,3}[건곳회일월번]$/
 /** Like `1943` or `7-11`. */
 const A_NUMERIC_NAME = /^\d[\d -]{1,5}$/
-const BRACKETED = /^ ?[[(].*[\])] ?$/
+const BRACKETED = /^ ?(?:\[|\(.*\) ?$)/
 const A_CLOCK = /\d:\d\d/
 
 /** Where the other fields lie; -1 for one that is missing. */
@@ -42,6 +42,7 @@ function canBeName({ text }: Name, fragment: Fragment, layout: Layout): boolean 
   // Above the payment, an issuer's name says who sent the alert.
   return (
     previous === 'time' ||
+    previous === 'number' ||
     start > layout.amountAt ||
     right === 'place-particle' ||
     (next === 'amount' && !hasStatus(fragment.text))
@@ -58,7 +59,7 @@ function score({ text, end }: Name, fragment: Fragment, layout: Layout): number 
   return weigh([
     [previous === 'merchant-label', 20],
     [right === 'place-particle' && !CARD_OR_ACCOUNT.test(text), 8],
-    [previous === 'time', 3],
+    [previous === 'time' || (left === 'amount' && right === 'time'), 3],
     [next === 'total', 1],
     [start >= layout.bodyStart, 1],
     [start > layout.amountAt, 1],

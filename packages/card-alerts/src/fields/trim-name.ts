@@ -16,10 +16,14 @@ const NO_CONTENT = /^[^\p{L}\d(&]*$/u
 const COMPOUND = /[가-힣]{4}|[[(]|건$/
 const CARD_KIND = /^\(?(?:체크|신용|할부|체크카드|신용카드|접수|공동CMS출?)\)?$/
 const CLOSES_STATUS = /완료|안내|알림|내역|영수증|니다|어요/
+const CLOSES_REWARD = /^(?:적용|환급)/
 /** Billers end their own names with these. */
 const BILLER_SUFFIX = /^(?:자동|정기|간편|온라인|인터넷|모바일)(?:결제|납부|이체)$/
 /** In a sentence, what comes up to one of these says how or when, not where. */
 const CONNECTIVE = /^(?:.+(?:하여|해서|카드로|페이로|머니로|포인트로|님이)|방금|오늘|어제)$/
+
+/** In `느린커피 결제가 취소되어 입금됐어요`, all that follows the name. */
+const CLAUSE = /(?<=\S) (?:결제|승인)(?:[이가한]|일에| 취소) .*/
 
 const CAPITALISED = /^\(?[A-Z][a-z]+$/
 const ENGLISH_REPORT = /^\(?(?:Cancell|Canceled|Refunded|Approv|Declined|Paid)/
@@ -54,7 +58,11 @@ function leadingWords(
     if (mayBeEnglishName && opensEnglishName(word, words[index + 1])) break
     const isStatus = isEvent(word) && (!isStatusKnown || followsHeader || COMPOUND.test(word))
     if (!isFiller(word) && (isStatusKnown || !isIssuerName(word))) break
-    const isWording = isStatus || CARD_KIND.test(word) || (count > 0 && CLOSES_STATUS.test(word))
+    const isWording =
+      isStatus ||
+      CARD_KIND.test(word) ||
+      (count > 0 && CLOSES_STATUS.test(word)) ||
+      (fragment.left === 'side-figure' && CLOSES_REWARD.test(word))
     if ((isWording && !isLabelled) || (NO_CONTENT.test(word) && count === index)) count = index + 1
   }
   if (fragment.right !== 'place-particle') return count
@@ -85,7 +93,9 @@ function withoutEdgePunctuation({ text, right }: Fragment): string {
  * `승인` elsewhere, such a word is more likely the shop's own.
  */
 export function trimName(fragment: Fragment, isStatusKnown: boolean): Name {
-  const words = withoutEdgePunctuation(fragment).split(WORDS)
+  const inner = withoutEdgePunctuation(fragment)
+  const mayEndInClause = fragment.isInProse && !fragment.isInFootnote
+  const words = (mayEndInClause ? inner.replace(CLAUSE, '') : inner).split(WORDS)
   // In `워터월드 페이스페이 2,000원 할인`, the wallet gave the discount.
   if (fragment.right === 'side-figure' && words.length > 1 && isIssuerName(words.at(-1) ?? ''))
     words.pop()

@@ -65,7 +65,7 @@ export const SERVICE_TYPE = anyOf(`
 
 /** Wallets are merchants too: a card's alert names the wallet that charged it. */
 export const WALLET = anyOf(`
-  카카오_페이 네이버_페이 N_pay 페이코 PAYCO 제로페이 SSG_PAY 쓱페이 L\\.?_PAY
+  카카오_페이 토스_페이 네이버_페이 N_pay 페이코 PAYCO 제로페이 SSG_PAY 쓱페이 L\\.?_PAY
   11_pay SK_pay 쿠페이 스마일페이 당근페이 배민페이 페이스페이 Google_Pay 삼성_(?:페이|월렛) Samsung_(?:Pay|Wallet)
 `)
 

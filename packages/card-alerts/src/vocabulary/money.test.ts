@@ -41,6 +41,16 @@ it('reads an English total only after another field', () => {
   })
 })
 
+it.each(samples('잔여한도1,800천원, 누적 ****원'))('gives no total for %s', (total) => {
+  expect(withDecoy(total)).toMatchObject({ ...PAID, runningTotal: null })
+})
+
+it.each(
+  samples('31TOP적립예정, (머니 9,000원 + 포인트 5,200원), 캐시백 9원 환급, 쿠폰 900원 적용'),
+)('leaves %s out of the shop', (aside) => {
+  expect(withDecoy(aside)).toMatchObject(PAID)
+})
+
 it('gives no total that the notification cut short', () => {
   expect(parse('느린커피 14,200원 결제 잔액482,3...')).toMatchObject({
     ...PAID,

@@ -9,7 +9,7 @@ export const TOTAL_LABEL = anyOf(`
 
 /** Joined to the front of a total's label, as in `총누적` or `통장잔액`. */
 export const TOTAL_PREFIX = anyOf(`
-  총 월 현재 당월 금월 이번_달 계좌 통장 예금 카드 충전금? 머니 포인트 상품권 지원금 일시불
+  총 월 현재 당월 금월 이번_달 계좌 통장 예금 카드 충전금?(?!_누) 머니 포인트 상품권 지원금 일시불
   (?:거래|결제|출금|사용)_후 remaining
 `)
 
@@ -30,7 +30,7 @@ export const LABEL_TAIL = anyOf(
 
 /** After a figure, these make it an offer or a gift. */
 export const CONDITION = anyOf(
-  '이상 이하 미만 초과 까지 부터 마다 상당 어치 받[았기으고을아는] 드려 드립 지급 증정 아꼈 돌려',
+  '이상 이하 미만 초과 까지 부터 마다 상당 어치 받[았기으고을아는] 드려 드립 지급 증정 아꼈 (?<!취소.{0,24})돌려',
 )
 
 /** Before the figure that settles it when an alert shows several. */
@@ -39,7 +39,7 @@ export const FINAL_LABEL = anyOf(`
 `)
 
 export const AMOUNT_LABEL = anyOf(
-  '(?:결제|승인|이용|사용|거래|출금|매출|납부)_금?액 금액 합계 amount',
+  '(?:결제|승인|이용|사용|거래|출금|매출|납부|취소|환불)_금?액 (?<![가-힣]_)금액 합계 amount',
 )
 
 /** Before an amount that a bank writes with no unit. */

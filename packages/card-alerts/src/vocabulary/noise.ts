@@ -12,9 +12,9 @@ export const NEVER_A_PAYMENT = phrases(`
   declined denied failed unsuccessful insufficient verification one-time passcode your_code
 `)
 
-/** A loan or a new limit is approved too, in the words of a payment. */
+/** A loan, a new plan or a new limit is approved too, in the words of a payment. */
 export const CREDIT_NEWS = phrases(
-  '대출 현금_서비스 카드론 한도(?:[가를]|_(?:조정|상향|변경|안내))',
+  '대출 현금_서비스 카드론 할부로?_전환 한도(?:[가를]|_(?:조정|상향|변경|안내))',
 )
 
 /** Korean law makes an advert say so, and how to refuse more. */
@@ -29,7 +29,7 @@ export const OPENS_AS_ADVERT = /^(?:.{0,40}\n)?(?:\[[^\]\n]{1,20}\] ?)?[([] ?(?:
 /** Money that is yet to move. */
 export const UPCOMING = phrases(`
   (?:결제|출금|납부|청구|이체|인출|승인)(?:[이가]|_[될할])?_예정 (?:결제|출금|청구)(?:됩니다|돼요|될) 빠져나[가갈]
-  (?:결제|승인|송금|취소|[을를])_(?:요청|대기) (?:결제|승인|입금)[을를]?_(?:해_주|진행|하시겠)
+  (?:결제|승인|송금|취소|[을를])_(?:요청|대기) (?:결제|승인|입금|납부)[을를]?_(?:해_주|진행|하시겠|하려|위해)
   (?:결제|납부|입금)_바랍 입력(?:해|하세) 인증[을이] 내일 모레
   upcoming scheduled will_be
 `)
@@ -37,7 +37,7 @@ export const UPCOMING = phrases(`
 export const BILL = phrases(`
   청구(?!_할인) 명세서 대금 카드_값 결제일(?![시자]) 납부일 납기 연체 미납 리볼빙 선결제 즉시_결제 이월 연회비_안내
   금액.{0,25}기준 \\d[월일]?_결제_(?:하실_)?금액 \\d월_(?:이용|사용)_금액 (?:이용|결제)_금액이
-  분할_납부 나눠 예산 \\d월에?_총 (?:지난|이번)_[달주] 어제 최근 총_\\d{1,3}건
+  분할_납부 나눠 예산 \\d월에?_총 (?:지난|이번)_[달주] 어제 최근 지금까지 \\d곳 총_\\d{1,3}건
   statement (?<![/.])\\bbill\\b due\\b
 `)
 
@@ -71,12 +71,13 @@ export const NEWS = phrases(`
 
 /** A shop's own order notice, which the card's alert repeats. */
 export const ORDER_NOTICE = phrases(
-  '배송 주문(?:하신|이?_(?:완료|접수|내역)) 예약[이]?_(?:완료|확정) 현금영수증',
+  '(?<![가-힣])배송(?:[이을은중]|완료)?(?![가-힣]) 주문(?:하신|이?_(?:완료|접수|내역)) 예약[이]?_(?:완료|확정) 현금영수증',
 )
 
 /** Marks a heading or a notice. It is never taken for a merchant, where it would go unread. */
 export const NOTICE = phrases(`
-  청구_(?:금액|서|예정) 명세서 (?:결제|이용|카드)_대금 선결제 (?:예산|인증|안내|알림|\\x20총)$
+  청구_(?:금액|서|예정) 명세서 (?:결제|이용|카드)_대금 선결제 (?:(?<![가-힣]{3})(?:예산|인증)|안내|알림|\\x20총)$
+  ^(?:(?:지난|이번)_[달주]|(?:어제|오늘|내일)$)
 `)
 
 /** The carrier's mark on a text sent from abroad. No issuer's is, and most fake approvals are. */

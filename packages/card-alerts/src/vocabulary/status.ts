@@ -26,6 +26,10 @@ export const CANCELS =
 
 export const WAS_CANCELLED = /(?:취소|환불)[이가]? ?(?:완료|처리)?(?:되었|됐|했)/
 
+/** Unlike `송금이 취소되었어요` or `취소되면`. */
+export const PAYMENT_UNDONE =
+  /(?:(?:결제|승인)[이가]? ?취소|환불)[이가]? ?(?:완료|되[어었]|됐|로 )|취소 ?접수/
+
 export const PARTIAL = /(?:부분|일부) ?(?:승인|결제|매출)? ?(?:취소|환불)|원 중 |partial/i
 
 export const DEBITS = /출금|인출|자동 ?이체|W\/D|(?<=^|\s)지급 ?\d/
