@@ -1,19 +1,23 @@
 import { addTransaction, expect, pressKeys, shown, startLedger, test } from './support/app'
 import { exportBackup, pickBackup } from './support/backup'
 
-const onStore = (page, database, action) =>
+/** Empties each database, or damages one key of it, between two of the app's own writes. */
+const harm = (page, ...harms) =>
   page.evaluate(
-    ([name, key]) =>
-      new Promise((resolve) => {
-        indexedDB.open(name).onsuccess = ({ target: { result: db } }) => {
-          const transaction = db.transaction(db.objectStoreNames[0], 'readwrite')
-          const store = transaction.objectStore(db.objectStoreNames[0])
-          if (key) store.put('{"revision":', key)
-          else store.clear()
-          transaction.oncomplete = resolve
-        }
+    (all) =>
+      navigator.locks.request('payday-ledger', async () => {
+        for (const { database, key } of all)
+          await new Promise((resolve) => {
+            indexedDB.open(database).onsuccess = ({ target: { result: db } }) => {
+              const transaction = db.transaction(db.objectStoreNames[0], 'readwrite')
+              const store = transaction.objectStore(db.objectStoreNames[0])
+              if (key) store.put('{"revision":', key)
+              else store.clear()
+              transaction.oncomplete = resolve
+            }
+          })
       }),
-    [database, action.damage],
+    harms,
   )
 
 test('two tabs lose nothing of each other', async ({ page, context }) => {
@@ -35,7 +39,7 @@ test('two tabs lose nothing of each other', async ({ page, context }) => {
 test('a wiped database comes back from the safety copy, and the user is told', async ({ page }) => {
   await startLedger(page)
   await addTransaction(page, { amount: 4500 })
-  await onStore(page, 'payday-ledger', {})
+  await harm(page, { database: 'payday-ledger' })
   await page.reload()
   await expect(shown(page, 'total-expense')).toHaveText('₩4,500')
   await expect(shown(page, 'snackbar')).toContainText('safety copy')
@@ -48,8 +52,7 @@ test('damage that cannot be mended shows an error, never First run', async ({ pa
 })
 
 async function damageBothCopies(page, key) {
-  await onStore(page, 'payday-ledger-safety-copy', {})
-  await onStore(page, 'payday-ledger', { damage: key })
+  await harm(page, { database: 'payday-ledger-safety-copy' }, { database: 'payday-ledger', key })
   await page.reload()
 }
 

@@ -1,6 +1,7 @@
 export { Button, IconButton } from './button'
 export { Card, Section } from './card'
 export { Chip } from './chip'
+export { ChipRow } from './chip-row'
 export { ChipChoice, Segmented, type Option } from './choice'
 export { ConfirmSheet } from './confirm-sheet'
 export { DayField, type DayFieldProps } from './day-field'

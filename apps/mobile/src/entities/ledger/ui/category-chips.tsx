@@ -1,7 +1,7 @@
 import type { Category } from '@payday/ledger'
 import { useState, type ReactNode } from 'react'
-import { ScrollView, View } from 'react-native'
-import { Chip } from '@/shared/ui'
+import { View } from 'react-native'
+import { Chip, ChipRow } from '@/shared/ui'
 
 interface CategoryChipsProps {
   categories: readonly Category[]
@@ -22,13 +22,7 @@ export function CategoryChips({
     (a, b) => Number(b.id === firstId) - Number(a.id === firstId),
   )
   return (
-    <ScrollView
-      horizontal
-      showsHorizontalScrollIndicator={false}
-      keyboardShouldPersistTaps="handled"
-      className="-mx-4 grow-0"
-      contentContainerClassName="px-4"
-    >
+    <ChipRow>
       <View role="radiogroup" aria-label="Category">
         {Array.from({ length: lines }, (_, line) => (
           <View key={line} className="flex-row gap-2">
@@ -47,6 +41,6 @@ export function CategoryChips({
           </View>
         ))}
       </View>
-    </ScrollView>
+    </ChipRow>
   )
 }

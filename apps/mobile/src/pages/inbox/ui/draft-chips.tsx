@@ -8,10 +8,9 @@ import {
   type Payment,
 } from '@payday/ledger'
 import type { ReactNode } from 'react'
-import { ScrollView } from 'react-native'
 import { useLedger } from '@/entities/ledger'
 import { treatmentLabel } from '@/features/drafts'
-import { Chip } from '@/shared/ui'
+import { Chip, ChipRow } from '@/shared/ui'
 import { resolve } from '../model/resolve'
 import { doneMessage, filedMessage } from '../model/wording'
 
@@ -30,13 +29,7 @@ export function DraftChips({ payment, outcome, hasCategories }: DraftChipsProps)
   if (treatments.length + categories.length === 0) return null
 
   return (
-    <ScrollView
-      horizontal
-      showsHorizontalScrollIndicator={false}
-      keyboardShouldPersistTaps="handled"
-      className="-mx-4 grow-0"
-      contentContainerClassName="gap-2 px-4"
-    >
+    <ChipRow>
       {treatments.map((treatment) => (
         <Chip
           key={`${treatment.kind} ${valueCardIdOf(treatment)}`}
@@ -59,6 +52,6 @@ export function DraftChips({ payment, outcome, hasCategories }: DraftChipsProps)
           onPress={() => resolve(fileDraft(draft.id, id), filedMessage(ledger, payment, name))}
         />
       ))}
-    </ScrollView>
+    </ChipRow>
   )
 }

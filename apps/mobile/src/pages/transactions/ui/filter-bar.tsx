@@ -1,8 +1,8 @@
 import { MAX_MEMO_LENGTH, orderedCategories, paymentCards, TRANSACTION_TYPES } from '@payday/ledger'
 import type { ReactNode } from 'react'
-import { ScrollView, View } from 'react-native'
+import { View } from 'react-native'
 import { METHOD_OPTIONS, optionsOf, TYPE_LABELS, useLedger } from '@/entities/ledger'
-import { Icon, IconButton, Input } from '@/shared/ui'
+import { ChipRow, Icon, IconButton, Input } from '@/shared/ui'
 import { changeFilter, type List } from '../model/use-list'
 import { DatesSheet } from './dates-sheet'
 import { ChoiceFilter, ChoiceSheet, FilterChip } from './filter-chip'
@@ -11,7 +11,7 @@ const TYPE_OPTIONS = optionsOf(TRANSACTION_TYPES, TYPE_LABELS, 'type')
 
 function SearchField({ search = '' }: { search: string | undefined }): ReactNode {
   return (
-    <View className="mx-4 flex-row items-center gap-2 rounded-3xl bg-fill pl-4 web:outline-primary web:has-[input:focus]:outline-2">
+    <View className="flex-row items-center gap-2 rounded-3xl bg-fill pl-4 web:outline-primary web:has-[input:focus]:outline-2">
       <Icon name="search" tone="muted" size={18} />
       <Input
         aria-label="Search by memo, shop, card or amount"
@@ -76,14 +76,9 @@ function CardSheet({
 
 export function FilterBar({ filter, dates }: Pick<List, 'filter' | 'dates'>): ReactNode {
   return (
-    <View className="gap-1">
+    <View className="gap-1 px-4">
       <SearchField search={filter.search} />
-      <ScrollView
-        horizontal
-        showsHorizontalScrollIndicator={false}
-        keyboardShouldPersistTaps="handled"
-        contentContainerClassName="gap-2 px-4"
-      >
+      <ChipRow>
         <CategoryFilter categoryId={filter.categoryId} />
         <ChoiceFilter
           label="Method"
@@ -107,7 +102,7 @@ export function FilterBar({ filter, dates }: Pick<List, 'filter' | 'dates'>): Re
           chosen={dates === 'period' ? undefined : 'Dates'}
           renderSheet={(onClose) => <DatesSheet dates={dates} onClose={onClose} />}
         />
-      </ScrollView>
+      </ChipRow>
     </View>
   )
 }
