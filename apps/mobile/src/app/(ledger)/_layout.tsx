@@ -1,6 +1,6 @@
 import { Stack } from 'expo-router'
 import type { ReactNode } from 'react'
-import { useStorageWatch, WithHistory } from '@/entities/ledger'
+import { useNameReading, useStorageWatch, WithHistory } from '@/entities/ledger'
 import { useCapture } from '@/features/capture'
 import { DueSheetHost } from '@/features/reminders'
 import { SyncRunner } from '@/features/sync'
@@ -15,6 +15,7 @@ function isEarly({ name, params = {} }: { name: string; params?: object }): bool
 /** Everything that needs a ledger, and the work that goes on beside the screens. */
 export default function LedgerLayout(): ReactNode {
   useStorageWatch()
+  useNameReading()
   useCapture()
   return (
     <>

@@ -1,6 +1,7 @@
 import { useIsFocused } from 'expo-router'
-import { lazy, Suspense, useDeferredValue, type ComponentType, type ReactNode } from 'react'
+import { lazy, Suspense, type ComponentType, type ReactNode } from 'react'
 import { Platform } from 'react-native'
+import { usePainted } from '../clock'
 import { loadSkia } from './load-skia'
 
 /**
@@ -19,15 +20,18 @@ export function lazyCanvas<Props extends object>(
         () => ({ default: StandIn }),
       ),
   )
-  return function LazyCanvas(props: Props): ReactNode {
-    // A browser collapses a covered screen, and Skia makes a new surface at every change of size.
-    const isLaidOut = useIsFocused() || Platform.OS !== 'web'
-    const isDue = useDeferredValue(isLaidOut, false)
-    if (!isLaidOut || !isDue) return <StandIn {...props} />
+  function AfterPaint(props: Props): ReactNode {
+    const standIn = <StandIn {...props} />
+    if (!usePainted()) return standIn
     return (
-      <Suspense fallback={<StandIn {...props} />}>
+      <Suspense fallback={standIn}>
         <Loaded {...props} />
       </Suspense>
     )
+  }
+  return function LazyCanvas(props: Props): ReactNode {
+    // A browser collapses a covered screen, and Skia makes a new surface at every change of size.
+    const isLaidOut = useIsFocused() || Platform.OS !== 'web'
+    return isLaidOut ? <AfterPaint {...props} /> : <StandIn {...props} />
   }
 }

@@ -1,5 +1,6 @@
 import { FlashList } from '@shopify/flash-list'
-import { useDeferredValue, type ComponentProps, type ReactNode } from 'react'
+import { type ComponentProps, type ReactNode } from 'react'
+import { usePainted } from '../clock'
 
 /** Newest rows come first, and one that arrives should show, not push the list down out of sight. */
 const NO_ANCHOR = { disabled: true }
@@ -10,7 +11,7 @@ const FIRST_DRAW = { initialDrawBatchSize: 12 }
 /** A virtualised list of rows, for a `Screen` with `hasOwnScroll`. */
 export function RowList<Row>(props: ComponentProps<typeof FlashList<Row>>): ReactNode {
   // The rows that are out of sight follow the first paint.
-  const drawDistance = useDeferredValue(160, 0)
+  const drawDistance = usePainted() ? 160 : 0
   return (
     <FlashList
       maintainVisibleContentPosition={NO_ANCHOR}

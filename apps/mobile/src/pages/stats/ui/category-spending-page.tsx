@@ -3,6 +3,7 @@ import { useLocalSearchParams } from 'expo-router'
 import { useState, type ReactElement, type ReactNode } from 'react'
 import { View } from 'react-native'
 import { EntryRow, useLedger } from '@/entities/ledger'
+import { usePainted } from '@/shared/clock'
 import { Button, EmptyState, goBack, IconButton, RowList, Screen, TopBar } from '@/shared/ui'
 import { usePie } from '../model/use-pie'
 import { spanInWords } from '../model/wording'
@@ -16,6 +17,7 @@ export function CategorySpendingPage(): ReactNode {
   const view = usePie()
   const purchases = purchasesIn(view.entries, category.id)
   const [moving, setMoving] = useState<MoveSubject>()
+  const isSummaryDrawn = usePainted()
 
   const renderPurchase = ({ item }: { item: Entry }): ReactElement => (
     <View className="flex-row items-center px-2">
@@ -43,7 +45,7 @@ export function CategorySpendingPage(): ReactNode {
         </EmptyState>
       ) : (
         <RowList
-          data={purchases}
+          data={isSummaryDrawn ? purchases : []}
           renderItem={renderPurchase}
           keyExtractor={entryKey}
           ListHeaderComponent={

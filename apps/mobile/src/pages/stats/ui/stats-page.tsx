@@ -1,6 +1,7 @@
 import { findSlice, type SpanChoice } from '@payday/ledger'
-import { useDeferredValue, useState, type ReactNode } from 'react'
+import { useState, type ReactNode } from 'react'
 import { PeriodStepper, type OtherSpan } from '@/features/period'
+import { usePainted } from '@/shared/clock'
 import { Screen } from '@/shared/ui'
 import { usePie } from '../model/use-pie'
 import { chooseSpan } from '../model/use-span'
@@ -22,7 +23,7 @@ export function StatsPage(): ReactNode {
   const [pickedKey, setPickedKey] = useState<string>()
   const picked = findSlice(view.pie, pickedKey)
   // The other charts are below the fold, and need not hold up the first frame.
-  const isPieDrawn = useDeferredValue(true, false)
+  const isPieDrawn = usePainted()
 
   return (
     <Screen header={<PeriodStepper instead={yearStepperOf(view.span.choice)} />}>

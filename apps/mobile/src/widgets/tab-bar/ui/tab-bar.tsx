@@ -1,22 +1,26 @@
 import { router } from 'expo-router'
-import { useTabTrigger } from 'expo-router/ui'
 import type { ReactNode } from 'react'
 import { View } from 'react-native'
 import { twMerge } from 'tailwind-merge'
 import { Highlight, Icon, IconButton, Text, Touchable } from '@/shared/ui'
 import { TABS, type Tab } from './tabs'
 
-function TabLink({ name, label, icon }: Tab): ReactNode {
-  const { isFocused, onPress } = useTabTrigger({ name }).triggerProps
+interface TabBarProps {
+  inView: string | undefined
+  onChoose: (route: string) => void
+}
+
+function TabLink({ route, label, icon, inView, onChoose }: Tab & TabBarProps): ReactNode {
+  const isFocused = route === inView
   const tone = isFocused ? 'primary' : 'muted'
   return (
     <Touchable
       role="tab"
       aria-selected={isFocused}
       aria-label={label}
-      testID={`tab-${name}`}
+      testID={`tab-${label.toLowerCase()}`}
       className="shrink grow items-center justify-center gap-0.5 rounded-xl py-1"
-      onPress={onPress}
+      onPress={() => onChoose(route)}
     >
       <Highlight
         className={twMerge(
@@ -41,22 +45,22 @@ function TabLink({ name, label, icon }: Tab): ReactNode {
   )
 }
 
-function TabGroup({ tabs }: { tabs: readonly Tab[] }): ReactNode {
+function TabGroup({ tabs, ...bar }: TabBarProps & { tabs: readonly Tab[] }): ReactNode {
   return (
     <View role="tablist" className="flex-1 flex-row">
       {tabs.map((tab) => (
-        <TabLink key={tab.name} {...tab} />
+        <TabLink key={tab.route} {...tab} {...bar} />
       ))}
     </View>
   )
 }
 
 /** Two tabs, Add, two tabs. */
-export function TabBar(): ReactNode {
+export function TabBar(props: TabBarProps): ReactNode {
   return (
     <View className="bg-page px-1.5 min-[360px]:px-3 pt-1 pb-safe-offset-2">
       <View className="flex-row items-center rounded-[34px] bg-surface px-1 py-1.5 shadow-glow">
-        <TabGroup tabs={TABS.slice(0, 2)} />
+        <TabGroup tabs={TABS.slice(0, 2)} {...props} />
         <IconButton
           icon="add"
           label="Add"
@@ -65,7 +69,7 @@ export function TabBar(): ReactNode {
           className="mx-0.5 size-12 bg-primary min-[360px]:size-14"
           onPress={() => router.navigate('/entry')}
         />
-        <TabGroup tabs={TABS.slice(2)} />
+        <TabGroup tabs={TABS.slice(2)} {...props} />
       </View>
     </View>
   )

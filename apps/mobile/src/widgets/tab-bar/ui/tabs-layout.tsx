@@ -1,38 +1,31 @@
-import {
-  TabList,
-  Tabs,
-  TabSlot,
-  TabTrigger,
-  type TabsDescriptor,
-  type TabsSlotRenderOptions,
-} from 'expo-router/ui'
-import type { ReactElement, ReactNode } from 'react'
+import { Navigator, TabRouter } from 'expo-router'
+import type { ReactNode } from 'react'
+import { View } from 'react-native'
 import { WithHistory } from '@/entities/ledger'
 import { TabBar } from './tab-bar'
-import { TABS } from './tabs'
-
-const FILL = { flex: 1 }
-const HIDDEN = { display: 'none' } as const
+import { HOME } from './tabs'
 
 /** Only the tab in view is mounted, so a commit redraws one screen. Home does not wait for history. */
-function renderTab(
-  { route, render }: TabsDescriptor,
-  { isFocused }: TabsSlotRenderOptions,
-): ReactElement | null {
-  if (!isFocused) return null
-  return route.name === 'index' ? render() : <WithHistory>{render()}</WithHistory>
+function TabInView(): ReactNode {
+  const { state, navigation, NavigationContent } = Navigator.useContext()
+  const inView = state.routes[state.index]?.name
+  return (
+    <NavigationContent>
+      <View className="flex-1">
+        <WithHistory key={inView} isEarly={inView === HOME}>
+          <Navigator.Slot />
+        </WithHistory>
+      </View>
+      <TabBar inView={inView} onChoose={(name) => navigation.navigate(name)} />
+    </NavigationContent>
+  )
 }
 
+/** The bare navigator, since `expo-router/ui` parses every tab's address anew at each navigation. */
 export function TabsLayout(): ReactNode {
   return (
-    <Tabs>
-      <TabSlot style={FILL} detachInactiveScreens={false} renderFn={renderTab} />
-      <TabBar />
-      <TabList style={HIDDEN}>
-        {TABS.map(({ name, href }) => (
-          <TabTrigger key={name} name={name} href={href} />
-        ))}
-      </TabList>
-    </Tabs>
+    <Navigator router={TabRouter} initialRouteName={HOME}>
+      <TabInView />
+    </Navigator>
   )
 }

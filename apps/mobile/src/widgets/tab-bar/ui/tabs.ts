@@ -1,13 +1,15 @@
 export interface Tab {
-  name: string
-  href: string
+  /** Its file in the routes. */
+  route: string
   label: string
   icon: 'home' | 'receipt' | 'pie-chart' | 'card'
 }
 
+export const HOME = 'index'
+
 export const TABS: readonly Tab[] = [
-  { name: 'home', href: '/', label: 'Home', icon: 'home' },
-  { name: 'transactions', href: '/transactions', label: 'Transactions', icon: 'receipt' },
-  { name: 'stats', href: '/stats', label: 'Stats', icon: 'pie-chart' },
-  { name: 'cards', href: '/cards', label: 'Cards', icon: 'card' },
+  { route: HOME, label: 'Home', icon: 'home' },
+  { route: 'transactions', label: 'Transactions', icon: 'receipt' },
+  { route: 'stats', label: 'Stats', icon: 'pie-chart' },
+  { route: 'cards', label: 'Cards', icon: 'card' },
 ]
