@@ -4,7 +4,7 @@ import { won } from '@payday/won'
 import { router } from 'expo-router'
 import { useDeferredValue, useMemo, type ReactNode } from 'react'
 import { perform, useLedger } from '@/entities/ledger'
-import { useMinute, useToday } from '@/shared/clock'
+import { useMinute, usePainted, useToday } from '@/shared/clock'
 import { Button } from '@/shared/ui'
 import { Note } from './note'
 
@@ -38,6 +38,10 @@ function MissedLine({ missed }: { missed: MissedPayment }): ReactNode {
 /** What the issuers' running totals show beyond their alerts. It is worked out after a tap has painted. */
 export function MissedPayments(): ReactNode {
   const [ledger, minute] = [useDeferredValue(useLedger()), useMinute()]
-  const all = useMemo(() => missedPayments(ledger, momentOf(new Date(minute))), [ledger, minute])
+  const isDue = usePainted()
+  const all = useMemo(
+    () => (isDue ? missedPayments(ledger, momentOf(new Date(minute))) : []),
+    [isDue, ledger, minute],
+  )
   return all.map((missed) => <MissedLine key={missed.id} missed={missed} />)
 }
