@@ -121,6 +121,8 @@ const JOURNEYS = {
 async function readState() {
   const settled = (request) =>
     new Promise((resolve) => (request.onsuccess = () => resolve(request.result)))
+  // The store holds a lock while it works.
+  while ((await navigator.locks.query()).held.length > 0) await new Promise(requestAnimationFrame)
   const stored = []
   for (const { name } of await indexedDB.databases()) {
     const database = await settled(indexedDB.open(name))
@@ -156,7 +158,7 @@ async function stateOf(page) {
 
 async function expectOneAction(page, control) {
   await control.scrollIntoViewIfNeeded()
-  const before = await page.evaluate(readState)
+  const before = await stateOf(page)
   let afterOne
   const between = async () => {
     await expect.poll(() => page.evaluate(readState)).not.toEqual(before)
