@@ -45,6 +45,14 @@ describe('amounts', () => {
     ).toMatchObject({ kind: 'cancel', amount: 8_000 })
   })
 
+  it.each([
+    ['느린커피 50,000원(취소 8,000원)', '부분취소', 'cancel'],
+    ['느린커피 9,000원(실결제 8,000원)', '결제 완료', 'approval'],
+    ['느린커피 총 금액 8,000원', '결제 완료', 'approval'],
+  ])('takes the figure that settles %j', (text, title, kind) => {
+    expect(parse(text, title)).toMatchObject({ kind, amount: 8_000, merchant: '느린커피' })
+  })
+
   it('leaves a figure in the name of a shop', () => {
     expect(parse('삼성8814승인 한*결\n14,200원 일시불\n04/02 12:41 990원 꽈배기')).toMatchObject({
       amount: 14_200,

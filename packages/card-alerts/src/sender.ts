@@ -2,7 +2,7 @@ import type { Reading } from './read-alert'
 import type { Role } from './sheet'
 import { CHAT, ORDER_NOTICE } from './vocabulary/noise'
 import { APPROVES, TRANSIT } from './vocabulary/status'
-import { isIssuerName } from './vocabulary/stock-words'
+import { hasStatus, isIssuerName } from './vocabulary/stock-words'
 
 const FIRST_BRACKET = /[[<]([^\]>\n]{1,30})[\]>]/
 /** There are too many savings banks to list. */
@@ -24,7 +24,9 @@ const MARKS_OF_A_FULL_SLIP = 4
 function isSigned({ sheet, merchant }: Reading): boolean {
   const isTitleAnIssuer = sheet.title.length >= SHORTEST_SIGNATURE && isIssuerName(sheet.title)
   const header = FIRST_BRACKET.exec(sheet.text)?.[1] ?? ''
-  const isHeaderAnIssuer = isIssuerName(header) || A_BANK.test(header)
+  // A friend's `[우리은행] 1002-… 38,000원` says where to send money, and reports nothing.
+  const isReport = sheet.has('time') || hasStatus(sheet.text)
+  const isHeaderAnIssuer = isReport && (isIssuerName(header) || A_BANK.test(header))
   return isTitleAnIssuer || isHeaderAnIssuer || (sheet.has('card') && TRANSIT.test(merchant))
 }
 

@@ -93,7 +93,7 @@ function score(figure: Figure): number {
     [text.includes(','), 1],
     [/\d{4}/.test(text), -2],
     [AFTER_CANCEL.test(before), 2],
-    [IN_AN_ASIDE.test(before) && !AFTER_FINAL_LABEL.test(before), -4],
+    [IN_AN_ASIDE.test(before) && !AFTER_FINAL_LABEL.test(before) && !AFTER_CANCEL.test(before), -4],
   ])
 }
 
@@ -124,7 +124,7 @@ export function hasWonFigure(sheet: Sheet): boolean {
   return figuresIn(sheet).some((figure) => figure.hasUnit || (!isAbroad && isDebitFigure(figure)))
 }
 
-/** Takes the won amount wherever it is repeated. Other figures stay, as part of a name. */
+/** Takes the won amount wherever it is repeated, and a sum that it corrects in brackets. */
 export function takeAmount(sheet: Sheet): WonAmount | undefined {
   // Abroad, a figure with no unit may be in any currency, unless it left an account in won.
   const isAbroad = sheet.has('amount') || (ABROAD.test(sheet.rest) && !isStatement(sheet))
@@ -139,6 +139,10 @@ export function takeAmount(sheet: Sheet): WonAmount | undefined {
     ({ value, score }) => value !== best.value && best.score - score < CLEAR_LEAD,
   )
   sheet.take('amount', isContested ? figures : figures.filter(({ value }) => value === best.value))
+  sheet.take(
+    'side-figure',
+    figures.filter(({ value, after }) => value !== best.value && after.startsWith('(')),
+  )
   return {
     value: isContested ? undefined : best.value,
     isMarked: isMarked(best),

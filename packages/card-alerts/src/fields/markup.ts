@@ -30,7 +30,7 @@ const PLACE_PARTICLE = new RegExp(
 const MEANS_BEFORE_PLACE = /(?:[가-힣A-Za-z\d.]{1,12} ){1,4}카드로(?= [^\n\uE000]{1,40}에서)/g
 /** Like `(신용)`, `외 2건`, or the `with` before a card. */
 const ASIDES =
-  /\((?:신용|체크|금액|법인|가족|본인|해외|국내|할부|(?:부분|승인|결제|매출)?취소|승인|결제)\)|(?<= )(?:외 )?\d{1,3}건(?!\S)|(?<= )(?:on|with|using|via)(?= (?:your )?\uE000)/g
+  /\((?:신용|체크|금액|법인|가족|본인|해외|국내|할부|(?:부분|승인|결제|매출)?취소|승인|결제)\)|(?:총|최종) (?=금액)|(?<= )(?:외 )?\d{1,3}건(?!\S)|(?<= )(?:on|with|using|via)(?= (?:your )?\uE000)/g
 /** Before the merchant of a payment abroad. */
 const COUNTRY =
   /(?<=\uE000 ?)\([A-Z]{2}\)|(?<=\n)(?:미국|일본|중국|영국|홍콩|싱가|아일|네덜|룩셈|베트|태국)[가-힣]{0,3} (?=[A-Za-z])/g

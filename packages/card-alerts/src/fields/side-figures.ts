@@ -46,7 +46,7 @@ const FIGURE_THEN_LABEL = new RegExp(
 const FIGURE_SLASH_LABEL = new RegExp(`${FIGURE}원/${SIDE_LABEL}예정`, 'g')
 /** Like `(온누리상품권 2,900원 사용)` after the amount: how a part of it was paid. */
 const PART_PAID =
-  /\((?<=\d ?원[^]{0,80})(?![^()]{0,20}(?:취소|환불|금액))[가-힣][^()\n]{0,40}[\d\]] ?원[^()\n]{0,20}\)/g
+  /\((?<=\d ?원[^]{0,80})(?![^()]{0,20}(?:취소|환불|결제|금액))[가-힣][^()\n]{0,40}[\d\]] ?원[^()\n]{0,20}\)/g
 /** Like `약 25,300원`, beside a payment abroad. */
 const ESTIMATE = new RegExp(`${WORD_START}약 ?${WON_BEFORE}?${FIGURE}${WON_AFTER}?`, 'g')
 /** Like the `강릉페이 추가형` before `인센티브`, on the shop's own line. */

@@ -19,7 +19,10 @@ it.each([
     'balance',
     '총잔액, 현재잔액, 계좌잔액, 통장잔액, 예금잔액, 카드잔액, 체크잔액, 충전금잔액, 머니잔액',
   ],
-  ['balance', '상품권잔액, 지원금잔액, 거래후잔액, Balance, Bal., Available, Remaining limit'],
+  [
+    'balance',
+    '상품권잔액, 지원금잔액, 바우처잔액, 거래후잔액, Balance, Bal., Available, Remaining limit',
+  ],
   [
     null,
     '이번 달, 이번 달 누적 포인트, 오늘 쓴 돈, 월 사용, 결제예정금액, 청구예정금액, 포인트잔액, Total spent',
@@ -77,16 +80,19 @@ it.each(
   expect(withDecoy(`9,000원 ${words}`)).toMatchObject(PAID)
 })
 
-it.each(samples('취소금액, 환불금액, 부분취소, 실결제금액'))(
+it.each(samples('취소금액, 환불금액, 부분취소, 실결제금액, 실결제'))(
   'prefers the figure after %s',
   (label) => {
     expect(parse(`느린커피 취소\n승인금액 50,000원\n${label} 14,200원`).amount).toBe(14_200)
   },
 )
 
-it.each(samples('결제액, 금액, 합계, Amount'))('takes the figure after %s', (label) => {
-  expect(parse(`느린커피 결제 완료\n라테 4,200원\n${label}: 14,200원`).amount).toBe(14_200)
-})
+it.each(samples('결제액, 금액, 총 금액, 최종 금액, 원화 금액, 합계, Amount'))(
+  'takes the figure after %s',
+  (label) => {
+    expect(parse(`느린커피 결제 완료\n라테 4,200원\n${label}: 14,200원`).amount).toBe(14_200)
+  },
+)
 
 it.each([
   ['출금', 'debit'],

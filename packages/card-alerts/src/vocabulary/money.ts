@@ -9,7 +9,7 @@ export const TOTAL_LABEL = anyOf(`
 
 /** Joined to the front of a total's label, as in `총누적` or `통장잔액`. */
 export const TOTAL_PREFIX = anyOf(`
-  총 월 현재 당월 금월 이번_달 계좌 통장 예금 카드 충전금?(?!_누) 머니 포인트 상품권 지원금 일시불
+  총 월 현재 당월 금월 이번_달 계좌 통장 예금 카드 충전금?(?!_누) 머니 포인트 상품권 지원금 바우처 일시불
   (?:거래|결제|출금|사용)_후 remaining
 `)
 
@@ -35,11 +35,11 @@ export const CONDITION = anyOf(
 
 /** Before the figure that settles it when an alert shows several. */
 export const FINAL_LABEL = anyOf(`
-  (?:취소|환불)_금액 부분_취소 (?:실|최종|총)_(?:결제|승인)_금액
+  (?:취소|환불)_금액 부분_취소 (?:실|최종|총)_(?:결제|승인)_금액 실_결제
 `)
 
 export const AMOUNT_LABEL = anyOf(
-  '(?:결제|승인|이용|사용|거래|출금|매출|납부|취소|환불)_금?액 (?<![가-힣]_)금액 합계 amount',
+  '(?:결제|승인|이용|사용|거래|출금|매출|납부|취소|환불|총|최종|원화)_금?액 (?<![가-힣]_)금액 합계 amount',
 )
 
 /** Before an amount that a bank writes with no unit. */

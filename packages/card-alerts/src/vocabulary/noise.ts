@@ -50,7 +50,7 @@ export const TRANSFER = phrases(`
 /** Money that left an account and says that it was no purchase. */
 export const NO_PURCHASE = phrases(`
   (?<!자동_)(?:이체|송금|현금|대출)(?:출금|인출|이자|상환)?(?![가-힣]) \\bATM(?:현금|출금|기기?|인출)?(?![가-힣]) CD(?:출금|공동|기) 원리금 (?:적금|청약)(?![가-힣])
-  카드_(?:대금|결제대|값) 청약_저축 세이프박스 저금통 →_내\\x20 님(?:에게|께)
+  카드_(?:대금|결제대|값) 청약_(?:종합)?저축 세이프박스 저금통 →_내\\x20 님(?:에게|께)
 `)
 
 /** Said of a standing order, when no money has moved. */
@@ -65,7 +65,7 @@ export const OFFER = phrases(`
 /** Account, product and market news. */
 export const NEWS = phrases(`
   발급 배송 등록 해지 변경 갱신 만료 소멸 정지 분실 신청 가입 로그인 인증 점검 약관 업데이트 보안 동의 한도
-  신용_점수 금리 환율 주식(?!회사) 투자 보험 리포트 소비_(?:분석|내역) 실적 주문 예약 선물 가능
+  신용_점수 금리 환율 주식(?!회사) 투자 보험 리포트 소비_(?:분석|내역) 실적 주문 예약 선물 가능 조회
   sign-?in login update added
 `)
 

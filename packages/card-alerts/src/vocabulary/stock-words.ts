@@ -15,7 +15,7 @@ const FILLER = anyOf(`
   카드 체크 신용 법인 가족 본인 개인 공용 직불 선불 할부 무이자 고객 회원 님 아래와 다음과 같이 영수증 새로운
   입출금 충전 예금 잔액 부족 한도 초과 계좌 통장 적립 할인 포인트 캐시백 일반 요금 대금 합계 즉시 분할 단기 장기
   결제대 비밀번호 입력 현황 메모 내용 분실 정지 스마트폰 스마트 전자금융 오픈뱅킹 ATM CD CMS 공동CMS출? FBS 지로 주문 구매 타행 창구 월분? 감사
-  환급 적용 전환 구분 상태
+  환급 적용 전환 구분 상태 실결제
   card credit debit check transaction completed? successful total alert notification your you was has been
 `)
 
