@@ -70,6 +70,13 @@ describe('amounts', () => {
     })
   })
 
+  it.each(['승인', '취소', '일시불', '3개월', 'approved', 'cancelled'])(
+    'knows a slip with one figure by %s',
+    (mark) => {
+      expect(parse(`[Hana Card] ${mark} 14,200원 이상민 04/02 12:41`).amount).toBe(14_200)
+    },
+  )
+
   it('does not take the amount of something else for the payment', () => {
     expect(
       parse('느린커피에서 14,200원을 결제했어요. 모자란 금액 9,000원은 계좌에서 채웠어요.'),
@@ -131,6 +138,10 @@ describe('instalments', () => {
       isLumpSum: plan === '(일시불)',
     })
   })
+})
+
+it('does not take a date after 할부 for the months', () => {
+  expect(parse('삼성8814승인 386,000원 6개월 할부 4/2 튼튼짐').installments).toBe(6)
 })
 
 describe('payments abroad', () => {

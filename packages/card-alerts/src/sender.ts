@@ -1,6 +1,6 @@
 import type { Reading } from './read-alert'
 import type { Role } from './sheet'
-import { CHAT, ORDER_NOTICE } from './vocabulary/noise'
+import { BAIT, CHAT, ORDER_NOTICE } from './vocabulary/noise'
 import { APPROVES, TRANSIT } from './vocabulary/status'
 import { hasStatus, isIssuerName } from './vocabulary/stock-words'
 
@@ -51,6 +51,7 @@ export function isFullSlip(reading: Reading): boolean {
 /** Whether a message has the marks of an issuer's alert, which a friend's or a shop's lacks. */
 export function isFromIssuer(reading: Reading): boolean {
   const { sheet, wording } = reading
+  if (BAIT.test(sheet.text) && countMarks(reading) < MARKS_WITH_AN_ACCOUNT) return false
   if (isSigned(reading)) return true
   if (CHAT.test(wording.all)) return false
 

@@ -78,6 +78,12 @@ function isCardRefund({ merchant, wording }: Reading): boolean {
   return words.includes('입금') && CARD_REFUND.test(words) && !noise.UPCOMING.test(words)
 }
 
+/** With no card and no other event, `급여입금` is what happened and no shop. */
+function isTransferByName({ sheet, merchant, wording }: Reading): boolean {
+  if (sheet.has('card', 'installments') || !noise.NAMES_A_TRANSFER.test(merchant)) return false
+  return !hasStatus(wording.headline.replaceAll('입출금', ''))
+}
+
 /** A shop checks that a card is good by charging nothing. */
 function isZeroCheck({ won, foreignAmount }: Reading): boolean {
   return won ? won.value === 0 : foreignAmount?.endsWith(' 0.00') === true
@@ -129,6 +135,7 @@ export function verdictOf(reading: Reading): Verdict {
   )
     return 'approval'
   if (isCardRefund(reading)) return 'cancel'
+  if (isTransferByName(reading)) return 'noise'
   if (isBankDebit(reading)) return debitVerdict(reading)
 
   // A month's transit fares are worded like a bill, and no other alert reports them.

@@ -6,7 +6,7 @@ const MONTHS = '(?<!\\d)(?<months>\\d{1,2})'
 const SINGLE_PAYMENT = new RegExp(`일시불${END}|lump[- ]sum`, 'gi')
 const PATTERNS = [
   // 할부 3개월
-  `(?:무이자 ?)?할부 ?:? ?\\(?${MONTHS}(?: ?개월|(?![\\d,]))\\)?`,
+  `(?:무이자 ?)?할부 ?:? ?\\(?${MONTHS}(?: ?개월|(?![\\d,/]))\\)?`,
   // 3개월 right after the amount comes before one elsewhere, which may be in the shop's name.
   `(?<=[\\uE000(] ?)(?:무이자 ?)?${MONTHS} ?개월(?: ?무이자)?(?: ?할부)?${END}`,
   `(?:무이자 ?)?${MONTHS} ?개월(?: ?무이자)?(?: ?할부)?${END}`,

@@ -47,6 +47,8 @@ export const TRANSFER = phrases(`
   deposit transfer sent received top-?up \\bRCV\\b \\bDep\\.
 `)
 
+export const NAMES_A_TRANSFER = /(?:입금|(?<!자동 ?)이체)(?![가-힣])/
+
 /** Money that left an account and says that it was no purchase. */
 export const NO_PURCHASE = phrases(`
   (?<!자동_)(?:이체|송금|현금|대출)(?:출금|인출|이자|상환)?(?![가-힣]) \\bATM(?:현금|출금|기기?|인출)?(?![가-힣]) CD(?:출금|공동|기) 원리금 (?:적금|청약)(?![가-힣])
@@ -77,11 +79,14 @@ export const ORDER_NOTICE = phrases(
 /** Marks a heading or a notice. It is never taken for a merchant, where it would go unread. */
 export const NOTICE = phrases(`
   청구_(?:금액|서|예정) 명세서 (?:결제|이용|카드)_대금 선결제 (?:(?<![가-힣]{3})(?:예산|인증)|안내|알림|\\x20총)$
-  ^(?:(?:지난|이번)_[달주]|(?:어제|오늘|내일)$)
+  ^(?:(?:지난|이번)_[달주]|(?:어제|내일)$)
 `)
 
 /** The carrier's mark on a text sent from abroad. No issuer's is, and most fake approvals are. */
 export const SENT_FROM_ABROAD = /[[(](?:국외|국제) ?발신[\])]/
+
+/** A fake approval asks whoever did not make it to get in touch. */
+export const BAIT = /본인이? ?아[니닐]/
 
 /** Informal endings and laughter, which no issuer writes. */
 export const CHAT =
