@@ -32,6 +32,8 @@ const NOTES = [
   '결제 오류 문의는 가맹점으로 해 주세요.',
   '승인에 실패한 경우 따로 알려 드립니다.',
   '잔고가 없으면 거절될 수 있어요.',
+  '인증번호는 누구에게도 말하지 마세요.',
+  '대출 금리 조회하기',
 ]
 
 describe.each(LAYOUTS)('$name', ({ fill, kind }) => {
@@ -73,4 +75,20 @@ it('believes a subject that marks an advert', () => {
   expect(parse('<제목: (광고)봄맞이> [신한카드] 느린커피 14,200원 결제', '', SMS).kind).toBe(
     'ignored',
   )
+})
+
+it.each([
+  ['approval', '현대카드M boost 승인 한은결 14,200원 일시불 04/02 12:41 느린커피'],
+  ['cancel', '신한카드 (5520) 매출취소 한은결 14,200원 04/02 느린커피'],
+  [
+    'approval',
+    'KB국민카드 3*7*\n04/02 12:41\n14,200원\n느린커피\n누적 482,300원\n예산이 9,000원 남았어요',
+  ],
+])('keeps the %s in a text with few marks: %j', (kind, text) => {
+  expect(parse(text, '15880000', SMS)).toMatchObject({ kind, amount: 14_200, merchant: '느린커피' })
+})
+
+it('believes a warning that holds a code', () => {
+  const text = '[KB국민카드] 느린커피 14,200원 결제\n인증번호 482913을 누구에게도 말하지 마세요.'
+  expect(parse(text, '15880000', SMS).kind).toBe('ignored')
 })

@@ -9,7 +9,7 @@ const FIRST_BRACKET = /[[<]([^\]>\n]{1,30})[\]>]/
 const A_BANK = /^\S{2,}은행$/
 /** Like `신한카드 승인` or `부천페이 승인`, as a text's first words. */
 const OPENS_WITH_CARD =
-  /^.*\n[가-힣A-Z]{2,8}(?:카드|체크|페이)[\d*() ]{0,7}(?:해외|부분|매출)?(?:승인|취소|자동이체|자동납부)+\s/
+  /^.*\n[가-힣A-Z]{2,8}(?:카드|체크|페이)[\d*() ]{0,8}(?:해외|부분|매출)?(?:승인|취소|자동이체|자동납부)+\s/
 const MASKED_DIGITS = /\d\*\d\*/
 /** A friend can be saved as `하나` or `우리`. */
 const SHORTEST_SIGNATURE = 3
@@ -59,6 +59,7 @@ export function isFromIssuer(reading: Reading): boolean {
   if (CHAT.test(sheet.text) || ORDER_NOTICE.test(sheet.text)) return marks >= MARKS_OF_A_FULL_SLIP
   if (OPENS_WITH_CARD.test(sheet.text)) return true
   const namesAccount =
-    sheet.has('card', 'number', 'total') || (sheet.has('holder') && APPROVES.test(wording.headline))
+    sheet.has('card', 'number', 'total') ||
+    (sheet.has('holder', 'installments') && APPROVES.test(wording.headline))
   return marks >= (namesAccount ? MARKS_WITH_AN_ACCOUNT : MARKS_WITHOUT_ONE)
 }

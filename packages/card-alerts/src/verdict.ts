@@ -63,12 +63,12 @@ function isCardCompany(payee: string): boolean {
 }
 
 function debitVerdict(reading: Reading): Verdict {
-  const { sheet, merchant, cardLabel, wording } = reading
+  const { merchant, cardLabel, wording } = reading
   // A card company that stands alone in a debit is its payee.
   if (isCardCompany(merchant || cardLabel) || isOffer(reading)) return 'noise'
   if (says(wording.headline, [...OTHER_BUSINESS, noise.ARRANGEMENT])) return 'noise'
   if (BY_CARD.test(wording.headline) && merchant !== '') return 'approval'
-  return noise.NO_PURCHASE.test(sheet.text) ? 'noise' : 'debit'
+  return noise.NO_PURCHASE.test(wording.statement) ? 'noise' : 'debit'
 }
 
 /** A refund may go on to speak of the deposit or the bill that brings the money back. */

@@ -3,12 +3,14 @@ import type { Role, Sheet, Span } from './sheet'
 import { PAID_WITH } from './vocabulary/status'
 import { hasStatus } from './vocabulary/stock-words'
 
-/** The issuer's own words. A merchant's name can say anything, so it is in neither. */
+/** The issuer's own words. A merchant's name can say anything, so it is left out. */
 export interface Wording {
   /** Without the footnotes and adverts below the payment. */
   all: string
   /** Without anything below the payment but stock words. */
   headline: string
+  /** With the merchant, and without footnotes and invitations. */
+  statement: string
 }
 
 const BLANK = '…'
@@ -20,6 +22,9 @@ const LABELLED_ASIDES: ReadonlySet<Role | undefined> = new Set<Role>([
   'product',
   'merchant-label',
 ])
+
+/** With these and a shop, an alert needs no word like `승인`. */
+const ITEMS_OF_A_SLIP: readonly Role[] = ['card', 'time', 'total']
 
 function without(text: string, spans: readonly Span[]): string {
   let kept = ''
@@ -56,9 +61,16 @@ export function wordingOf(
   const invitations = notes.filter(({ isInInvitation }) => isInInvitation)
 
   const all = without(spoken, footnotes)
-  const headline = without(all, notes)
-  if (hasStatus(headline) || PAID_WITH.test(headline) || sheet.has('installments'))
-    return { all, headline }
-  // Some alerts give the amount first, and say what happened in a sentence below it.
-  return { all, headline: without(all, invitations) }
+  const top = without(all, notes)
+  const isComplete =
+    hasStatus(top) ||
+    PAID_WITH.test(top) ||
+    sheet.has('installments') ||
+    (merchant !== undefined && ITEMS_OF_A_SLIP.every((role) => sheet.has(role)))
+  return {
+    all,
+    // Some alerts give the amount first, and say what happened in a sentence below it.
+    headline: isComplete ? top : without(all, invitations),
+    statement: without(without(sheet.text, footnotes), invitations),
+  }
 }

@@ -28,7 +28,7 @@ const RUNS = /[^\n\uE000]+/g
 const HAS_CONTENT = /[\p{L}\d]/u
 const SENTENCE_END = /(?:[어에예세해까네아려나돼]요|니다|바람)(?:[.!?~]|[^가-힣]{0,4}$)/
 const FOOTNOTE = /^(?:[※☞★♥▶]|\*(?!\d))/
-const CAVEAT = /수 있| 경우| 시 |문의는/
+const CAVEAT = /수 있| 경우| 시 |문의는|^\D{0,80}지 마\D{0,8}$/
 const INVITATION =
   / (?:\S{0,8}(?:[으보하]세요|주세요)|(?:보|(?:확인|조회)하|바로가|받)기|가능)[^가-힣]{0,200}$/
 /** How far punctuation may hold a fragment from its neighbour. */
