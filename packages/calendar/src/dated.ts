@@ -13,7 +13,7 @@ export interface Stretch<Value> extends DateRange {
   value: Value
 }
 
-const ALL_TIME: DateRange = { start: '0001-01-01', end: '9999-12-31' }
+export const ALL_TIME: DateRange = { start: '0001-01-01', end: '9999-12-31' }
 
 export function valueOn<Value>({ latest, earlier }: Dated<Value>, date: LocalDate): Value {
   return earlier.find(({ until }) => date < until) ?? latest

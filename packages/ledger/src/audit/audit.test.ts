@@ -95,6 +95,21 @@ describe('a rise beyond the payments seen', () => {
     expect(home.gaps).toEqual([])
   })
 
+  test('is found when it brings the card back to a total that it has had before', () => {
+    const home = new Audited()
+    home.lose(-30_000, '15').pay(6000, '05-16 12:00')
+    expect(home.lose(30_000 - 4015 - 6000).gaps).toEqual([19_985])
+  })
+
+  test('is found when it equals an auto-pay that an earlier total held beside a foreign cancel', () => {
+    const home = new Audited()
+    const abroad = (when, isCancel) =>
+      foreignAlert('USD 9.00', { merchant: 'NORTH', when, isCancel })
+    home.receive(abroad('05-14 13:00'), abroad('05-14 15:00', true))
+    home.pay(13_500, '05-15 06:00', { total: undefined }).lose(0, '16')
+    expect(home.lose(13_500).gaps).toEqual([13_500])
+  })
+
   test('is not made by a re-post that waits for its answer', () => {
     const home = new Audited().pay(9000, '05-15 12:00')
     const cancel = home.alertOf(9000, '05-15 12:01:05', { isCancel: true })
@@ -146,6 +161,16 @@ describe('what takes it away', () => {
     expect(home.gaps).toEqual([])
   })
 
+  test.each([
+    [30_620, []],
+    [32_000, [32_000]],
+  ])('a bill recorded at 29,000 and charged at %i, if that is within a tenth', (amount, gaps) => {
+    const home = new Audited().lose(amount)
+    putItem(home, { id: 'chat', name: 'ChatGPT', amount: 29_000, dayOfMonth: 17 })
+    home.run(recordOccurrence('chat:2027-05'))
+    expect(home.gaps).toEqual(gaps)
+  })
+
   test('an alert with no total, but not a later one of a like amount', () => {
     const home = new Audited().lose(14_100).pay(13_500, '05-17 18:00', { total: undefined })
     expect(home.lose(0, '18').missed()).toMatchObject([{ amount: 14_100 }])
@@ -165,6 +190,13 @@ describe('what takes it away', () => {
     const home = new Audited().lose(4500).lose(4700, '18')
     home.addMissed(4700, '05-18 09:00')
     expect(home.gaps).toEqual([4500])
+  })
+
+  test('Add on one gap leaves an equal one that ended earlier that day', () => {
+    const home = new Audited().lose(4500)
+    const earlier = home.missed()
+    home.lose(4500, '18').addMissed(4500, '05-17 20:00')
+    expect(home.missed()).toEqual(earlier)
   })
 })
 

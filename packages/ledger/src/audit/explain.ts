@@ -1,4 +1,4 @@
-import { dateOf, plusDays } from '@payday/calendar'
+import { ALL_TIME, dateOf, plusDays } from '@payday/calendar'
 import { isCheckCard } from '@payday/card-alerts'
 import type { Ledger } from '../core'
 import { cardOfRow, factsOf, type Payment } from '../drafts'
@@ -9,6 +9,8 @@ export const SMALLEST_GAP = 1000
 /** Auto-pay and post-paid fares enter the total up to this long after they are made. */
 const LATE_ENTRY_DAYS = 10
 const MOST_COMBINED = 3
+/** A bill is recorded at its usual amount, which a meter or an exchange rate moves by this share. */
+const BILL_DRIFT = 0.1
 
 /** From one alert with an issuer's total to the next. */
 export interface Interval {
@@ -23,8 +25,14 @@ export interface Known {
   amount: number
   /** It was made with this issuer's card, and in the interval. Any other only may be in the total. */
   isSure: boolean
-  /** Its amount is the user's, and may have been rounded. */
-  isTyped: boolean
+  /** The charge differs from `amount` by less than this. Only an alert's amount is exact. */
+  slack: number
+}
+
+/** What a total rose by, and the known payments that can be in that. */
+export interface Rise {
+  amount: number
+  known: readonly Known[]
 }
 
 const instantOf = ({ timing }: Payment): number => factsOf(timing).paid
@@ -51,13 +59,13 @@ export function knownIn(
     .map((it) => ({
       id: it.draft.id,
       amount: it.amount,
-      isTyped: false,
+      slack: 0,
       isSure: it.card.issuer === issuer && isInside(instantOf(it), interval),
     }))
 
   const dates = { start: earliest, end: plusDays(to.date, 1) }
   const alerted = new Set(
-    ledger.cardDrafts.between({ ...dates, end: '9999-12-31' }).map((it) => it.transactionId),
+    ledger.cardDrafts.between({ ...dates, end: ALL_TIME.end }).map((it) => it.transactionId),
   )
   const rows = ledger.transactions
     .between(dates)
@@ -66,19 +74,19 @@ export function knownIn(
     .filter((row) => row.recurringId !== null || dateOf(row.occurredAt) >= from.date)
     .flatMap((row): Known | [] => {
       const { id, amount, occurredAt } = row
-      if (!isFromRunningTotal(row)) return { id, amount, isSure: false, isTyped: true }
+      const slack = Math.max(SMALLEST_GAP, row.recurringId === null ? 0 : amount * BILL_DRIFT)
+      if (!isFromRunningTotal(row)) return { id, amount, isSure: false, slack }
       const isSure = isInside(Date.parse(occurredAt), interval)
-      return dateOf(occurredAt) <= to.date ? { id, amount, isSure, isTyped: false } : []
+      return dateOf(occurredAt) <= to.date ? { id, amount, isSure, slack: 0 } : []
     })
   return [...alerts, ...rows]
 }
 
-/** A few of the payments that add up to `amount`. One alone may have been rounded as it was typed. */
+/** A few of the payments that add up to `amount`. One alone may be off by its slack. */
 function addingUpTo(amount: number, known: readonly Known[], most: number): Known[] | undefined {
-  const slack = most === MOST_COMBINED ? SMALLEST_GAP : 1
   const single =
     known.find((it) => it.amount === amount) ??
-    known.find((it) => it.isTyped && Math.abs(amount - it.amount) < slack)
+    known.find((it) => most === MOST_COMBINED && Math.abs(amount - it.amount) < it.slack)
   if (single) return [single]
   for (const [n, first] of most > 1 ? known.entries() : []) {
     const rest =
@@ -88,12 +96,33 @@ function addingUpTo(amount: number, known: readonly Known[], most: number): Know
   return undefined
 }
 
-/** What is left of a rise once the known payments are taken off, and which of them that took. */
-export function explain(rise: number, known: readonly Known[]): { left: number; taken: Known[] } {
+type Step = (amount: number, known: readonly Known[]) => { left: number; taken: Known[] }
+
+const takeSure: Step = (amount, known) => {
   const sure = known.filter(({ isSure }) => isSure)
-  const left = sure.reduce((rest, { amount }) => rest - amount, rise)
-  if (left < 0) return { left, taken: addingUpTo(rise, known, MOST_COMBINED) ?? [] }
-  const others = known.filter(({ isSure }) => !isSure)
-  const found = left >= SMALLEST_GAP ? addingUpTo(left, others, MOST_COMBINED) : undefined
-  return { left: found ? 0 : left, taken: [...sure, ...(found ?? [])] }
+  const left = sure.reduce((rest, it) => rest - it.amount, amount)
+  return { left, taken: left < 0 ? (addingUpTo(amount, sure, MOST_COMBINED) ?? []) : sure }
+}
+
+const takeFitting: Step = (amount, known) => {
+  const found = amount >= SMALLEST_GAP ? addingUpTo(amount, known, MOST_COMBINED) : undefined
+  return { left: found ? 0 : amount, taken: found ?? [] }
+}
+
+/**
+ * The rises less the payments that explain them, each of which does so once. Every rise takes its
+ * own first, so that an earlier one of a like amount cannot.
+ */
+export function unexplained<Of extends Rise>(rises: readonly Of[]): Of[] {
+  const used = new Set<string>()
+  const after = (step: Step) => (rise: Of) => {
+    const unused = rise.known.filter(({ id }) => !used.has(id))
+    const { left, taken } = step(rise.amount, unused)
+    for (const { id } of taken) used.add(id)
+    return { ...rise, amount: left }
+  }
+  return rises
+    .map(after(takeSure))
+    .map(after(takeFitting))
+    .filter(({ amount }) => amount >= SMALLEST_GAP)
 }

@@ -1,8 +1,8 @@
 import { dateOf, plusDays, type DateRange, type Moment } from '@payday/calendar'
 import { groupBy, type Ledger } from '../core'
 import { factsOf, MINUTE, paymentOf, standsForPayment, type Payment } from '../drafts'
-import { explain, isInside, knownIn, SMALLEST_GAP, type Interval } from './explain'
-import { inOrder, isInDoubt, owedAfter, owedBefore } from './readings'
+import { isInside, knownIn, SMALLEST_GAP, unexplained, type Interval, type Rise } from './explain'
+import { addingUp, inOrder, isInDoubt, owedAfter, owedBefore } from './readings'
 
 const AUDITED_DAYS = 60
 /** An issuer's totals are trusted once they have added up this often. */
@@ -31,46 +31,37 @@ function isClouded(interval: Interval, unpriced: readonly Payment[]): boolean {
   )
 }
 
+interface Gap extends Interval, Rise {
+  isTrusted: boolean
+}
+
 function gapsOf(
   ledger: Ledger,
   issuer: string,
   readings: readonly Payment[],
   all: readonly Payment[],
 ): Gap[] {
-  const totals = readings.map(owedAfter)
   const untotalled = all.filter((payment) => owedAfter(payment) === undefined)
   const unpriced = all.filter(({ alertAmount, foreignAmount }) => !alertAmount || foreignAmount)
-  const taken = new Set<string>()
-  const gaps: Gap[] = []
-  // The totals that no later one has gone on from. Two members' totals can alternate on one phone.
-  const ends = new Set(totals.slice(0, 1))
-  let matches = 0
+  const matches = addingUp(readings)
+  const trustedFrom = [...matches][MATCHES_NEEDED - 1] ?? Infinity
 
-  for (const [n, to] of readings.entries()) {
+  const rises = readings.flatMap((to, n): Gap | [] => {
     const from = readings[n - 1]
-    if (!from) continue
-    const before = owedBefore(to)
-    const rise = before - (totals[n - 1] ?? 0)
-    const interval = { issuer, from, to }
+    if (!from || matches.has(n)) return []
+    const amount = owedBefore(to) - (owedAfter(from) ?? 0)
     // A cancel's total may not have fallen yet.
-    const isAsItWas = to.draft.isCancel && totals[n] === totals[n - 1]
-    const addsUp = ends.delete(before)
-    ends.add(totals[n])
-    if (addsUp) {
-      matches += 1
-    } else if (rise >= SMALLEST_GAP && !isAsItWas && !isClouded(interval, unpriced)) {
-      const known = knownIn(ledger, interval, untotalled).filter(({ id }) => !taken.has(id))
-      const { left, taken: used } = explain(rise, known)
-      for (const { id } of used) taken.add(id)
-      if (left >= SMALLEST_GAP && matches >= MATCHES_NEEDED && !isInDoubt(from, readings))
-        gaps.push({ ...interval, amount: left })
-    }
-  }
-  return gaps
-}
-
-interface Gap extends Interval {
-  amount: number
+    const isAsItWas = to.draft.isCancel && owedAfter(to) === owedAfter(from)
+    if (amount < SMALLEST_GAP || isAsItWas) return []
+    const rise = { issuer, from, to, amount }
+    const known = knownIn(ledger, rise, untotalled)
+    if (!isClouded(rise, unpriced))
+      return { ...rise, known, isTrusted: n > trustedFrom && !isInDoubt(from, readings) }
+    // Its own payments are in a clouded rise only if they add up to it.
+    const own = known.flatMap((it) => (it.isSure ? { ...it, isSure: false } : []))
+    return { ...rise, known: own, isTrusted: false }
+  })
+  return unexplained(rises).filter(({ isTrusted }) => isTrusted)
 }
 
 export function timesIgnored({ settings }: Pick<Ledger, 'settings'>, issuer: string): number {

@@ -36,6 +36,26 @@ export function inOrder(readings: readonly Payment[]): Payment[] {
   return ordered
 }
 
+/**
+ * The places of the readings that go on from an earlier total. That need not be the last, since two
+ * members' totals can alternate on one phone. But a card has one total, and its older ones lapse.
+ */
+export function addingUp(readings: readonly Payment[]): Set<number> {
+  const places = new Set<number>()
+  let ends: Payment[] = []
+  for (const [n, reading] of readings.entries()) {
+    const { digits } = reading.card
+    const isPassed = (end: Payment): boolean =>
+      follows(reading, end) || (Boolean(digits) && end.card.digits === digits)
+    if (ends.some((end) => follows(reading, end))) {
+      places.add(n)
+      ends = ends.filter((end) => !isPassed(end))
+    }
+    ends.push(reading)
+  }
+  return places
+}
+
 /** Whether a draft of that reading's minute may be a re-post, so that the total then is not known. */
 export function isInDoubt(reading: Payment, readings: readonly Payment[]): boolean {
   const drafts = readings
