@@ -5,7 +5,10 @@ import type { CardDraft } from '../records'
 import { paidAt } from './draft'
 
 export const MINUTE = 60_000
-export const DAY = 24 * 60 * MINUTE
+export const DAY_IN_MINUTES = 24 * 60
+export const DAY = DAY_IN_MINUTES * MINUTE
+/** Some apps take this long to report a payment. The minute is for alerts that state no seconds. */
+export const SLOW_ALERT = 11 * MINUTE
 
 /** What alerts are compared by, worked out once for each. */
 interface AlertFacts {

@@ -2,7 +2,8 @@ import { areDifferentCards } from '@payday/card-alerts'
 import { isPendingDraft, type Ledger } from '../core'
 import { isGateway } from '../merchants'
 import type { Transaction } from '../records'
-import { DAY, factsOf, haveSameSender } from './alert-facts'
+import { namesOf } from '../transactions'
+import { byPayment, DAY, factsOf, haveSameSender } from './alert-facts'
 import { matchPurchase, RETURN_MINUTES } from './cancel-match'
 import {
   asksAbout,
@@ -13,14 +14,13 @@ import {
   rowOfSameAlert,
   rowsBeside,
 } from './copies'
-import { rowOfDraft } from './draft'
 import { alertsNear, paymentsOf } from './nearby'
 import { areProvablyTwo, someTwo, timeBetween } from './one-or-two'
 import type { Finding, DraftOutcome } from './outcome'
 import type { Payment } from './payment'
-import { fitsFor, isPlausible } from './purchase-fit'
-import { purchaseOfRow, type Purchase } from './purchases'
-import { namesOf, standingRowOf } from '../transactions'
+import { placementOf } from './placement'
+import { fitsFor, isPlausible, type Fit } from './purchase-fit'
+import type { Purchase } from './purchases'
 
 /** A wallet cancels at once, and its card up to this many days later. */
 const ECHO_DAYS = 14
@@ -63,29 +63,54 @@ function hidesShop(card: Payment, wallet: Payment): boolean {
 
 /** The purchase that an earlier cancel has reversed, or will. */
 function reversedBy(ledger: Ledger, echo: Payment): Purchase | undefined {
-  if (isPendingDraft(echo.draft)) {
-    const { outcome, doubts } = matchPurchase(ledger, echo)
-    return [outcome, ...doubts].find((it) => it.kind === 'reversal')?.purchase
-  }
-  const row = standingRowOf(ledger, rowOfDraft(ledger, echo.draft)?.refundOf ?? '')
-  return row && purchaseOfRow(ledger, row)
+  if (!isPendingDraft(echo.draft)) return placementOf(ledger, echo)?.taken
+  const { outcome, doubts } = matchPurchase(ledger, echo)
+  return [outcome, ...doubts].find((it) => it.kind === 'reversal')?.purchase
 }
 
-/** Whether the cancel could still reverse something, were it not the same as `echo`. */
-function hasMoreToReverse(
-  ledger: Ledger,
-  cancel: Payment,
-  echo: Payment,
-  takenId?: string,
-): boolean {
-  const owed = isPendingDraft(echo.draft) ? echo.amount : 0
-  return fitsFor(ledger, cancel)
-    .filter(isPlausible)
-    .some(({ purchase: { id, amount, refunded }, size, age }) =>
-      id === takenId
-        ? amount > 0 && amount - refunded - owed >= (cancel.amount || amount + 1)
-        : size === 'whole' && age <= RETURN_MINUTES,
-    )
+/** An earlier cancel that may be this one, and the purchase that it takes. */
+interface Echo {
+  payment: Payment
+  taken: Purchase | undefined
+}
+
+/** Whether any of `fits` would be left to reverse, once all those cancels had taken theirs. */
+function hasMoreToReverse(cancel: Payment, fits: readonly Fit[], echoes: readonly Echo[]): boolean {
+  return fits.some(({ purchase: { id, amount, refunded }, size, age }) => {
+    const takers = echoes.filter(({ taken }) => taken?.id === id).map(({ payment }) => payment)
+    if (takers.length === 0) return size === 'whole' && age <= RETURN_MINUTES
+    const owed = takers.reduce((sum, it) => sum + (isPendingDraft(it.draft) ? it.amount : 0), 0)
+    return amount > 0 && amount - refunded - owed >= (cancel.amount || amount + 1)
+  })
+}
+
+function isNamedBy(cancel: Payment, { payment, taken }: Echo): boolean {
+  return haveAlikeNames(cancel.names, [...payment.names, ...(taken?.names ?? [])])
+}
+
+/** From one that is finished and came before it, to one that waits, and one on another card. */
+function rankOf(cancel: Payment, { payment, taken }: Echo): number {
+  if (taken && areDifferentCards(cancel.card, taken.card)) return 3
+  if (isPendingDraft(payment.draft)) return 2
+  return Number(byPayment(payment.timing, cancel.timing) > 0)
+}
+
+/**
+ * The echo that the cancel must be, since it has nothing else to reverse. Of like ones it takes the
+ * newest, which leaves an older one to an older cancel that still waits.
+ */
+function certainEcho(ledger: Ledger, cancel: Payment, echoes: readonly Echo[]): Echo | undefined {
+  // One that may itself repeat an earlier cancel takes no purchase for sure.
+  const settled = echoes.filter(
+    ({ payment }) => !isPendingDraft(payment.draft) || echoesOf(ledger, payment).length === 0,
+  )
+  const named = settled.filter((echo) => isNamedBy(cancel, echo))
+  if (named.length === 0) return undefined
+  if (hasMoreToReverse(cancel, fitsFor(ledger, cancel).filter(isPlausible), named)) return undefined
+  return named.sort(
+    (a, b) =>
+      rankOf(cancel, a) - rankOf(cancel, b) || byPayment(b.payment.timing, a.payment.timing),
+  )[0]
 }
 
 /** What a cancel is: one that is known already, the reversal of a purchase, or plain income. */
@@ -97,22 +122,16 @@ export function findCancel(ledger: Ledger, cancel: Payment): Finding {
   const match = matchPurchase(ledger, cancel)
   if (cancel.draft.purchaseId !== undefined) return match
   const isUnmatched = match.outcome.kind === 'income'
-  const echoes = echoesOf(ledger, cancel).map((echo) => {
-    const taken = reversedBy(ledger, echo)
-    const isNamed = haveAlikeNames(cancel.names, [...echo.names, ...(taken?.names ?? [])])
-    const isSame = isNamed && !hasMoreToReverse(ledger, cancel, echo, taken?.id)
-    const isOnOtherCard = taken !== undefined && areDifferentCards(cancel.card, taken.card)
-    return {
-      echo,
-      isLike: isNamed || hidesShop(cancel, echo) || hidesShop(echo, cancel),
-      isSame,
-      isOnOtherCard,
-    }
-  })
-  const same = echoes.find((it) => it.isSame && !it.isOnOtherCard) ?? echoes.find((it) => it.isSame)
-  if (same) return { outcome: { kind: 'sameAlert', payment: same.echo }, doubts: [] }
+  const echoes = echoesOf(ledger, cancel).map((payment): Echo => ({
+    payment,
+    taken: reversedBy(ledger, payment),
+  }))
+  const same = certainEcho(ledger, cancel, echoes)
+  if (same) return { outcome: { kind: 'sameAlert', payment: same.payment }, doubts: [] }
 
-  const alerts = echoes.filter(({ isLike }) => isLike || isUnmatched).map(({ echo }) => echo)
+  const isLike = (echo: Echo): boolean =>
+    isNamedBy(cancel, echo) || hidesShop(cancel, echo.payment) || hidesShop(echo.payment, cancel)
+  const alerts = echoes.filter((echo) => isUnmatched || isLike(echo)).map(({ payment }) => payment)
   const rows = [
     ...refunds.filter((row) => isUnmatched || haveAlikeNames(cancel.names, namesOf(row))),
     ...likeRows(cancel, rowsBeside(ledger, cancel)),

@@ -5,21 +5,21 @@ import { isGateway, isMixedMerchant } from '../merchants'
 import { recordedRowOf } from '../recurring'
 import { paydayRuleOf } from '../settings'
 import { isFromAlert } from '../transactions'
-import { DAY, MINUTE } from './alert-facts'
+import { DAY_IN_MINUTES, MINUTE, SLOW_ALERT } from './alert-facts'
 import { statesTime } from './draft'
 import { freedFor } from './misplaced-refunds'
-import { SLOW_ALERT } from './one-or-two'
 import type { Finding, DraftOutcome } from './outcome'
 import type { Payment } from './payment'
 import { findPayment } from './payment-finding'
 import { byEvidence, fitOf, fitsFor, isPlausible, purchaseChoices, type Fit } from './purchase-fit'
-import { cancelsWhole, isWaiting, purchaseOfRow, type Purchase } from './purchases'
+import { cancelsWhole, isWaiting, purchaseOfRow, reversedAmount, type Purchase } from './purchases'
 import { sortingOf } from './sorting'
 
-const DAY_IN_MINUTES = DAY / MINUTE
 /** Shops take things back for about this long. */
 export const RETURN_MINUTES = 30 * DAY_IN_MINUTES
 const MAX_DOUBTS = 3
+/** A cancel that follows its purchase at once outweighs a like purchase this many times as old. */
+const FAR_OLDER = 10
 
 const reversalOf = (purchase: Purchase): DraftOutcome => ({ kind: 'reversal', purchase })
 
@@ -58,10 +58,18 @@ function placeOf(ledger: Ledger, purchase: Purchase): string {
   return row.isSpread || row.myShare !== row.amount ? row.id : `${start} ${row.categoryId}`
 }
 
+/** What reversing it does to the totals. One foreign figure can have cost two amounts in won. */
+function effectOf(ledger: Ledger, cancel: Payment, purchase: Purchase): string {
+  if (!purchase.row && !isWaiting(purchase)) return 'nothing'
+  if (purchase.amount === 0) return purchase.id
+  return `${placeOf(ledger, purchase)} ${reversedAmount(cancel, purchase)}`
+}
+
 function isAboutAsLikely(best: Fit, other: Fit): boolean {
   if (other.age > Math.max(RETURN_MINUTES, 2 * best.age)) return false
   if (best.size !== 'whole' && other.size !== 'part') return true
-  const isUndoneAtOnce = best.size === 'whole' && best.age < DAY_IN_MINUTES
+  const isUndoneAtOnce =
+    best.size === 'whole' && best.age < DAY_IN_MINUTES && other.age >= FAR_OLDER * best.age
   return byEvidence(best, other) === 0 && !isUndoneAtOnce
 }
 
@@ -92,9 +100,10 @@ export function matchPurchase(ledger: Ledger, cancel: Payment): Finding {
 
   const fits = fitsFor(ledger, cancel)
   const [best, ...others] = fits.filter(isPlausible)
-  const freed = best?.size === 'whole' ? undefined : freedFor(ledger, cancel)
+  const whole = best?.size === 'whole' ? best.purchase : undefined
+  const freed = freedFor(ledger, cancel, whole)
   const crowded: DraftOutcome[] = freed ? [{ kind: 'reversal', ...freed }] : []
-  if (freed && cancelsWhole(cancel, freed.purchase))
+  if (freed && !whole && cancelsWhole(cancel, freed.purchase))
     return { outcome: { kind: 'reversal', ...freed }, doubts: [] }
 
   const asking = (asked: readonly Fit[]): Finding => {
@@ -106,13 +115,14 @@ export function matchPurchase(ledger: Ledger, cancel: Payment): Finding {
   }
   if (!best) return asking(fits.filter(isConceivable))
 
-  const place = placeOf(ledger, best.purchase)
+  const effect = effectOf(ledger, cancel, best.purchase)
   const rivals = others.filter(
     (other) =>
       isAboutAsLikely(best, other) &&
-      (best.size === 'over' || placeOf(ledger, other.purchase) !== place),
+      (best.size === 'over' || effectOf(ledger, cancel, other.purchase) !== effect),
   )
-  const isFreedElsewhere = freed !== undefined && placeOf(ledger, freed.purchase) !== place
+  const isFreedElsewhere =
+    freed !== undefined && effectOf(ledger, cancel, freed.purchase) !== effect
   if (best.size === 'over' || rivals.length > 0 || isFreedElsewhere)
     return asking([best, ...rivals])
   const doubts = rowsInPlaceOf(ledger, cancel, best.purchase).map(reversalOf)

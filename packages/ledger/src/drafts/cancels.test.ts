@@ -119,6 +119,24 @@ describe('a cancel finds its own purchase', () => {
     expect(leftOf(home)).toEqual([0, 30_000])
   })
 
+  test('or asks, where the newest is hours old and last period’s only a little older', () => {
+    const home = withPurchases(
+      bought(30_000, '무신사', '04-22 10:00'),
+      bought(30_000, '무신사', '04-24 10:00'),
+    )
+    home.receive(cancel(30_000, '무신사', '04-24 22:00'))
+    expect(home.meanings()).toEqual(['same'])
+  })
+
+  test('that only a wallet has told of yet, before an older one on its card', () => {
+    const home = withPurchases(
+      bought(150_000, '초록주유소', '04-01 10:00'),
+      bought(150_000, '초록주유소', '04-04 10:00', walletAlert),
+    )
+    home.register(cancel(150_000, '초록주유소', '04-04 10:04'))
+    expect(leftOf(home)).toEqual([150_000, 0])
+  })
+
   test.each([
     ['on another card', cancel(9000, '초록마트', '04-02 10:00', shinhanAlert)],
     ['under another name', cancel(9000, '햇감자 3kg', '04-02 10:00', walletAlert)],
@@ -273,6 +291,35 @@ describe('a cancel abroad', () => {
       home.register(abroad('USD 50.00', '04-03 03:00', true))
       expect([home.totals(), home.waiting()]).toEqual([[0, 0], []])
     }
+  })
+
+  function boughtTwice(...amounts) {
+    const home = new TestInbox()
+    for (const [n, when] of ['04-02 23:41', '04-04 23:00'].entries()) {
+      const id = home.receive(abroad('USD 76.00', when))
+      if (amounts[n]) home.saveForm(id, { amount: amounts[n] })
+    }
+    return [home, home.receive(abroad('USD 76.00', '04-05 10:55', true))]
+  }
+
+  test('asks between two of its figure that cost different won, whatever is typed for it', () => {
+    const [home, id] = boughtTwice(106_932, 107_388)
+    const amount = estimateOf(home.ledger, home.meaning(id)).amount
+    home.saveForm(id, { amount }, home.same(id, { amount, nth: 1 }))
+    expect(leftOf(home)).toEqual([0, 107_388])
+  })
+
+  test('asks between two that have no won yet, and takes either of two that cost the same', () => {
+    const doubtsOf = ([home, id]) => home.meaning(id).doubts.length
+    expect([boughtTwice(), boughtTwice(106_932, 106_932)].map(doubtsOf)).toEqual([2, 0])
+  })
+
+  test('moves to a purchase whose alert came late, at that one’s won', () => {
+    const home = boughtAbroad()
+    home.register(abroad('USD 50.00', '04-05 03:05', true))
+    const late = home.receive(postedAt(abroad('USD 50.00', '04-05 03:00'), '04-05 09:00'))
+    home.saveForm(late, { amount: 69_000 })
+    expect(leftOf(home)).toEqual([68_400, 0])
   })
 
   test('of a part is estimated at its purchase’s rate', () => {

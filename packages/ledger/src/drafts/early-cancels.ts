@@ -1,13 +1,14 @@
 import { dateOf } from '@payday/calendar'
 import { inTurn, type Changes, type Command, type Ledger } from '../core'
-import type { CardDraft, Transaction } from '../records'
-import { refundAgainst, standingRowOf } from '../transactions'
+import type { CardDraft } from '../records'
 import { factsOf, minuteStated } from './alert-facts'
 import { matchPurchase } from './cancel-match'
 import { draftsWithIds, standsForPayment } from './draft'
+import { withPayment } from './grouping'
 import { paymentOf, type Payment } from './payment'
-import { fitOf, isPlausible, withoutRow } from './purchase-fit'
-import { cancelsWhole, purchaseOfRow, reversedAmount } from './purchases'
+import { canMove, place, placementOf, type Placement } from './placement'
+import { fitOf, fitsFor, isPlausible } from './purchase-fit'
+import { cancelsWhole, purchaseOfRow, reversedAmount, type Purchase } from './purchases'
 import { record, withRow } from './record'
 
 /** The cancels that waited for the purchase to have a row now come off it. */
@@ -42,57 +43,85 @@ export function cancelsAheadOf(
     .filter((other) => minuteStated(other) >= minuteStated(timing))
 }
 
-/** The cancels of this amount from the purchase up to this refund, which it may have kept from it. */
-function cancelsBefore(ledger: Ledger, refund: Transaction, purchase: Transaction): CardDraft[] {
-  const { cancelledAt = '' } = refund
-  return ledger.cardDrafts
-    .between({ start: dateOf(purchase.occurredAt), end: dateOf(cancelledAt) })
-    .filter((it) => isOpenCancel(it) && it.amount === refund.amount)
-    .filter((it) => factsOf(it).paid < Date.parse(cancelledAt))
-}
-
-/** Moves a registered cancel to this row, if that is its own. The one that it leaves is free in turn. */
-function reclaim({ id }: CardDraft, row: Transaction): Command {
-  return withRow(id, (refund, cancel) => (ledger, context) => {
-    if (refund.refundOf === row.id) return {}
-    const { outcome, doubts } = matchPurchase(withoutRow(ledger, refund), cancel)
-    const [best] = outcome.kind === 'reversal' ? [outcome] : doubts
-    const isItsOwn =
-      best?.kind === 'reversal' &&
-      best.purchase.id === row.id &&
-      !best.moved &&
-      (doubts.length === 0 || cancelsWhole(cancel, best.purchase)) &&
-      reversedAmount(cancel, best.purchase) === refund.amount
-    if (!isItsOwn) return {}
-    const left = standingRowOf(ledger, refund.refundOf ?? '')
-    const others = left ? cancelsBefore(ledger, refund, left).map((it) => reclaim(it, left)) : []
-    const move = (): Changes => ({ transactions: [refundAgainst(ledger, refund, row.id)] })
-    return inTurn(move, ...others)(ledger, context)
+/** Does something with a finished cancel whose purchase the user has not named. */
+function withPlacement(id: string, commandFor: (placement: Placement) => Command): Command {
+  return withPayment(id, (cancel) => (ledger, context) => {
+    const placement = isOpenCancel(cancel.draft) && placementOf(ledger, cancel)
+    return placement ? commandFor(placement)(ledger, context) : {}
   })
 }
 
-/** A cancel that was registered before its purchase's alert came finds that purchase now. */
+/**
+ * The purchase that a cancel has left goes to a like cancel that was kept from it. A draft that had
+ * been cleared, and that none takes, waits again.
+ */
+function vacate({ cancel, taken }: Placement): Command {
+  return (ledger, context) => {
+    if (!taken) return {}
+    const reclaims = ledger.cardDrafts
+      .between({ start: dateOf(taken.paidAt), end: dateOf(context.now) })
+      .filter((it) => it.isCancel && it.amount === cancel.draft.amount && it.id !== cancel.draft.id)
+      .map((it) => reclaim(it, taken.id))
+    const reopen = withPayment(
+      taken.id,
+      ({ draft }) =>
+        () =>
+          draft.status === 'dismissed' && !draft.cancelIds
+            ? { cardDrafts: [{ ...draft, status: 'pending' }] }
+            : {},
+    )
+    return inTurn(...reclaims, ...(taken.row ? [] : [reopen]))(ledger, context)
+  }
+}
+
+function move(placement: Placement, purchase: Purchase): Command {
+  return inTurn(() => placement.lifted, place(placement, purchase), vacate(placement))
+}
+
+/** Moves a finished cancel to this purchase, if that is its own. */
+function reclaim({ id }: CardDraft, purchaseId: string): Command {
+  return withPlacement(id, (placement) => {
+    const { cancel, taken, without } = placement
+    if (taken?.id === purchaseId) return () => ({})
+    const { outcome, doubts } = matchPurchase(without, cancel)
+    const [best] = outcome.kind === 'reversal' ? [outcome] : doubts
+    const isItsOwn =
+      best?.kind === 'reversal' &&
+      best.purchase.id === purchaseId &&
+      !best.moved &&
+      (doubts.length === 0 || cancelsWhole(cancel, best.purchase)) &&
+      canMove(placement, best.purchase)
+    return isItsOwn ? move(placement, best.purchase) : () => ({})
+  })
+}
+
+/** A cancel that was finished before its purchase's alert came finds that purchase now. */
 export function reclaimCancels(id: string): Command {
   return withRow(id, (row, payment) => (ledger, context) => {
-    const reclaims = cancelsAheadOf(ledger, payment).map((cancel) => reclaim(cancel, row))
+    const reclaims = cancelsAheadOf(ledger, payment).map((cancel) => reclaim(cancel, row.id))
     return inTurn(...reclaims)(ledger, context)
   })
 }
 
-/** A wallet's cancel says little. If the card's own then shows it on the wrong purchase, it moves. */
+/**
+ * A wallet's cancel says little. If the card's own then shows it on the wrong purchase, it moves,
+ * or goes back to the Inbox to ask which is the right one.
+ */
 function followCard(id: string): Command {
-  return withRow(id, (refund, cancel) => (ledger) => {
-    const taken = standingRowOf(ledger, refund.refundOf ?? '')
-    if (!taken || cancel.draft.purchaseId !== undefined) return {}
-    const without = withoutRow(ledger, refund)
-    const fit = fitOf(cancel, purchaseOfRow(without, taken))
-    if (fit?.name === undefined || isPlausible(fit)) return {}
+  return withPlacement(id, (placement) => {
+    const { cancel, taken, lifted, without } = placement
+    const fit = taken && fitOf(cancel, taken)
+    const isWrong = fit?.name !== undefined && !isPlausible(fit)
+    if (!isWrong || !fitsFor(without, cancel).some(isPlausible)) return () => ({})
     const { outcome, doubts } = matchPurchase(without, cancel)
-    if (outcome.kind !== 'reversal' || outcome.moved || doubts.length > 0) return {}
-    const { purchase } = outcome
-    return purchase.row && reversedAmount(cancel, purchase) === refund.amount
-      ? { transactions: [refundAgainst(ledger, refund, purchase.id)] }
-      : {}
+    const isSure = outcome.kind === 'reversal' && !outcome.moved && doubts.length === 0
+    if (isSure && canMove(placement, outcome.purchase)) return move(placement, outcome.purchase)
+    const waiting: CardDraft = { ...cancel.draft, status: 'pending', transactionId: undefined }
+    return inTurn(
+      () => lifted,
+      () => ({ cardDrafts: [waiting] }),
+      vacate(placement),
+    )
   })
 }
 

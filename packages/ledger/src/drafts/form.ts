@@ -53,10 +53,13 @@ export function saveDraft(
     const asOpened = { ...context, newId: () => formIds.pop() ?? context.newId() }
     if (!isEdited(opened, edited)) return finishAs(meaning, given)(ledger, asOpened)
 
-    const edit = editOf(opened, edited)
     const joined = [meaning.outcome, ...meaning.doubts].find((it) =>
       typeof given === 'object' ? keyOfOutcome(it) === given.same : it === meaning.outcome,
     )
+    // A cancel takes no more than its purchase cost, and all of it for the whole foreign figure.
+    const isPriced = opened.amount === 0 && joined?.kind === 'reversal'
+    const { amount } = edited
+    const edit = editOf(isPriced ? { ...opened, amount, myShare: amount } : opened, edited)
     // The draft that this one joins may still be waiting, and takes the changes in its place.
     const carryOver = onPendingDraft(joined ? keyOfOutcome(joined) : id, (other) => (now, next) => {
       const whole = meaningOf(now, other, edited.amount)

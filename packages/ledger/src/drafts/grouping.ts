@@ -74,15 +74,21 @@ export function merge(payment: Payment, known: Payment): Command {
   )
 }
 
-/** Makes some of a payment's alerts a draft of their own. The rest keep what was decided. */
-export function part(payment: Payment, pulled: readonly CardDraft[]): Command {
+/**
+ * Makes some of a payment's alerts a draft of their own. The rest keep what was decided. Unless it
+ * `isCertain` that they are two, the new draft can ask whether it is the same.
+ */
+export function part(payment: Payment, pulled: readonly CardDraft[], isCertain = true): Command {
   const kept = grouped(
     payment.alerts.filter((alert) => !pulled.includes(alert)),
     decisionOn(payment.draft),
   )
   const [draft, ...duplicates] = kept
   if (!draft) return () => ({})
-  const apart = grouped(pulled, { status: 'pending', apartFrom: [draft.id] })
+  const apart = grouped(pulled, {
+    status: 'pending',
+    apartFrom: isCertain ? [draft.id] : undefined,
+  })
   return inTurn(
     () => ({ cardDrafts: [...kept, ...apart] }),
     (ledger: Ledger) => {

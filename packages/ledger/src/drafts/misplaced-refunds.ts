@@ -38,9 +38,10 @@ function freed(ledger: Ledger, cancel: Payment, purchase: Purchase): Freed | und
 
 /**
  * Of like purchases, a partial cancel takes the newest. A later cancel that finds no room left on
- * that one suggests that the first was another's.
+ * that one suggests that the first was another's. Where it could take the whole of `rival`, only a
+ * newer purchase of that price counts.
  */
-export function freedFor(ledger: Ledger, cancel: Payment): Freed | undefined {
+export function freedFor(ledger: Ledger, cancel: Payment, rival?: Purchase): Freed | undefined {
   const refunds = ledger.transactions.pick(isLiveRefund)
   const isCrowded = (purchase: Purchase): boolean => {
     const { amount, refunded } = purchase
@@ -49,7 +50,10 @@ export function freedFor(ledger: Ledger, cancel: Payment): Freed | undefined {
       amount - refunded < cancel.amount &&
       refunded < amount &&
       fitOf(cancel, { ...purchase, refunded: 0 })
-    return fit ? isPlausible(fit) : false
+    if (!fit || !isPlausible(fit)) return false
+    return (
+      !rival || (fit.size === 'whole' && Date.parse(purchase.paidAt) > Date.parse(rival.paidAt))
+    )
   }
   return [...new Set(refunds.map(({ refundOf = '' }) => refundOf))]
     .flatMap((id) => ledger.transactions.get(id) ?? [])

@@ -7,14 +7,14 @@ import {
   haveSameSender,
   haveSameText,
   MINUTE,
+  minuteOf,
   minuteStated,
+  SLOW_ALERT,
 } from './alert-facts'
 import { standsForPayment, statesPlan, statesTime } from './draft'
 import type { Payment } from './payment'
 
 const SAME_PAYMENT = 2 * MINUTE
-/** Some apps take this long to report a payment. The minute is for alerts that state no seconds. */
-export const SLOW_ALERT = 11 * MINUTE
 
 export function someTwo(
   a: Payment,
@@ -71,6 +71,12 @@ export function comesBetween(other: CardDraft, a: CardDraft, b: CardDraft): bool
   return haveSameSender(a, b) && liesBetween(other, a, b)
 }
 
+/** Whether it lies between two alerts of different minutes that are near enough to join unasked. */
+export function unsettles(other: CardDraft, a: CardDraft, b: CardDraft): boolean {
+  const isNear = Math.abs(factsOf(a).paid - factsOf(b).paid) <= SAME_PAYMENT
+  return isNear && minuteStated(a) !== minuteStated(b) && liesBetween(other, a, b)
+}
+
 /** Only what both state can differ. `near` are the alerts of their amount. */
 export function areProvablyTwo(a: Payment, b: Payment, near: readonly CardDraft[]): boolean {
   return someTwo(
@@ -96,10 +102,13 @@ function nameOneShop(a: CardDraft, b: CardDraft): boolean {
   return hidesShop(a, b) || hidesShop(b, a)
 }
 
-/** The same words and minute, long afterwards, may be a re-post whatever has come between. */
+export function isRepost(a: CardDraft, b: CardDraft): boolean {
+  return haveSameText(a, b) && statesTime(a)
+}
+
+/** The same words and minute, once that minute is over, may be a re-post whatever has come between. */
 export function isLateRepost(a: CardDraft, b: CardDraft): boolean {
-  const apart = Math.abs(factsOf(a).posted - factsOf(b).posted)
-  return haveSameText(a, b) && statesTime(a) && apart > SAME_PAYMENT
+  return isRepost(a, b) && minuteOf(factsOf(a).posted) !== minuteOf(factsOf(b).posted)
 }
 
 /** Whether two reports of one amount are certainly of one payment. */

@@ -3,7 +3,7 @@ import { merchantKey, type Card } from '@payday/card-alerts'
 import { remembered, type Ledger } from '../core'
 import { isGateway } from '../merchants'
 import type { CardDraft } from '../records'
-import { factsOf } from './alert-facts'
+import { factsOf, SLOW_ALERT } from './alert-facts'
 import { draftsWithIds, paidAt, statesPlan, statesTime } from './draft'
 
 /** One payment or cancel, as all of its alerts together tell it. */
@@ -15,6 +15,8 @@ export interface Payment {
   timing: CardDraft
   paidAt: Moment
   date: LocalDate
+  /** It had happened by then. A card can date a cancel days after its wallet has told of it. */
+  knownBy: Moment
   /** 0 until an alert or the user gives it in won. */
   amount: number
   alertAmount: number | undefined
@@ -48,12 +50,14 @@ export function paymentFrom(draft: CardDraft, duplicates: readonly CardDraft[] =
     .sort(byFullness)
   const cards = alerts.map((alert) => factsOf(alert).card)
   const timing = alerts.find(statesTime) ?? draft
+  const hadTold = alerts.find((alert) => factsOf(timing).paid - factsOf(alert).paid > SLOW_ALERT)
   return {
     draft,
     alerts,
     timing,
     paidAt: paidAt(timing),
     date: dateOf(paidAt(timing)),
+    knownBy: paidAt(hadTold ?? timing),
     amount: stated('amount') ?? draft.enteredAmount ?? 0,
     alertAmount: stated('amount'),
     foreignAmount: stated('foreignAmount'),

@@ -1,10 +1,10 @@
 import { dateOf } from '@payday/calendar'
 import { areDifferentCards } from '@payday/card-alerts'
-import type { Ledger } from '../core'
+import { remembered, type Ledger } from '../core'
 import { isGateway, nameLikeness } from '../merchants'
 import type { Transaction } from '../records'
-import { namesOf } from '../transactions'
-import { minuteOf } from './alert-facts'
+import { isFromAlert, namesOf } from '../transactions'
+import { DAY_IN_MINUTES, minuteOf } from './alert-facts'
 import { haveAlikeNames } from './copies'
 import { currencyOf, hundredthsOf } from './foreign'
 import { cancelsWhole, cardOfRow, purchasesUpTo, type Cancel, type Purchase } from './purchases'
@@ -25,6 +25,8 @@ export interface Fit {
   isOwnCard: boolean | undefined
   /** The cancel states an instalment plan, or a lump sum, that is not the purchase's. */
   isOtherPlan: boolean
+  /** Each went through a gateway, and not the same one. */
+  isOtherGateway: boolean
   name: 'exact' | 'alike' | undefined
   /** In minutes. Below zero for a purchase that was made after the cancel. */
   age: number
@@ -57,11 +59,34 @@ function nameFitOf(cancel: Cancel, purchase: Purchase): Fit['name'] {
   return likenesses.some(Boolean) ? 'alike' : undefined
 }
 
+const cancels = new WeakMap<Cancel, { minute: number; gateways: string[] }>()
+
+/** One cancel is held against a year of purchases, so these are worked out once. */
+function factsOfCancel(cancel: Cancel): { minute: number; gateways: string[] } {
+  return remembered(cancels, cancel, () => ({
+    minute: minuteOf(Date.parse(cancel.knownBy)),
+    gateways: cancel.names.filter(isGateway),
+  }))
+}
+
+function haveOtherGateways(cancel: Cancel, purchase: Purchase): boolean {
+  const { gateways } = factsOfCancel(cancel)
+  const theirs = gateways.length > 0 ? purchase.names.filter(isGateway) : gateways
+  return theirs.length > 0 && !haveAlikeNames(gateways, theirs)
+}
+
 export function fitOf(cancel: Cancel, purchase: Purchase): Fit | undefined {
   const size = sizeOf(cancel, purchase)
+  const age = factsOfCancel(cancel).minute - minuteOf(Date.parse(purchase.paidAt))
   const isOtherCard = areDifferentCards(cancel.card, purchase.card)
+  // A wallet names no card, and the card's own alert of the purchase may be on its way.
+  const awaitsCard =
+    size === 'whole' &&
+    age >= 0 &&
+    age < DAY_IN_MINUTES &&
+    (!purchase.row || isFromAlert(purchase.row))
   const areCardsKnown =
-    isOtherCard || (cancel.card.issuer !== null && purchase.card.issuer !== null)
+    isOtherCard || (cancel.card.issuer !== null && (purchase.card.issuer !== null || awaitsCard))
   return (
     size && {
       purchase,
@@ -71,21 +96,20 @@ export function fitOf(cancel: Cancel, purchase: Purchase): Fit | undefined {
         : undefined,
       isOwnCard: areCardsKnown ? !isOtherCard : undefined,
       isOtherPlan: cancel.statesPlan && cancel.installments !== purchase.installments,
+      isOtherGateway: haveOtherGateways(cancel, purchase),
       name: nameFitOf(cancel, purchase),
-      age: minuteOf(Date.parse(cancel.paidAt)) - minuteOf(Date.parse(purchase.paidAt)),
+      age,
     }
   )
 }
 
 /** Whether nothing speaks against the purchase. */
 export function isPlausible(fit: Fit): boolean {
-  const { purchase, name, isOwnCard, isOnStatedDate, isOtherPlan, age } = fit
+  const { purchase, name, isOwnCard, isOnStatedDate, isOtherPlan, isOtherGateway, age } = fit
   // A payment on another plan in the cancel's own minute is most likely the one that replaced it.
   const isEarlier = isOtherPlan ? age > 0 : age >= 0
-  const isCash = purchase.row?.method === 'cash'
-  return (
-    name !== undefined && isOwnCard !== false && isOnStatedDate !== false && isEarlier && !isCash
-  )
+  const isPaidOtherwise = isOwnCard === false || isOtherGateway || purchase.row?.method === 'cash'
+  return name !== undefined && isOnStatedDate !== false && isEarlier && !isPaidOtherwise
 }
 
 const strengthOf = (isSo: boolean | undefined): number =>
@@ -112,7 +136,7 @@ function fitsAmong(cancel: Cancel, purchases: readonly Purchase[]): Fit[] {
 
 /** The purchases that have the cancel's merchant, its amount or its date, likeliest first. */
 export function fitsFor(ledger: Ledger, cancel: Cancel): Fit[] {
-  const purchases = purchasesUpTo(ledger, dateOf(cancel.paidAt), (figures, names) => {
+  const purchases = purchasesUpTo(ledger, dateOf(cancel.knownBy), (figures, names) => {
     const largest = Math.max(figures.amount, figures.alertAmount ?? 0)
     if (largest > 0 && largest * RATE_DRIFT < cancel.amount) return false
     const isItsSize = largest > 0 ? largest <= cancel.amount : cancel.foreignAmount !== undefined
@@ -125,7 +149,7 @@ export function fitsFor(ledger: Ledger, cancel: Cancel): Fit[] {
 export function purchaseChoices(ledger: Ledger, cancel: Cancel): Purchase[] {
   return fitsAmong(
     cancel,
-    purchasesUpTo(ledger, dateOf(cancel.paidAt), () => true),
+    purchasesUpTo(ledger, dateOf(cancel.knownBy), () => true),
   )
     .filter(({ age }) => age >= 0)
     .slice(0, MAX_CHOICES)
@@ -136,10 +160,11 @@ export function purchaseChoices(ledger: Ledger, cancel: Cancel): Purchase[] {
 export function purchasesForRefund(ledger: Ledger, refund: Transaction): Transaction[] {
   const cancel: Cancel = {
     amount: refund.amount,
+    alertAmount: refund.alertAmount,
     foreignAmount: refund.foreignAmount,
     names: namesOf(refund),
     card: cardOfRow(refund),
-    paidAt: refund.cancelledAt ?? refund.occurredAt,
+    knownBy: refund.cancelledAt ?? refund.occurredAt,
     purchaseDate: undefined,
     isPartial: false,
     installments: undefined,

@@ -7,7 +7,7 @@ import { draftsWithIds, pendingDrafts, rowOfDraft, standsForPayment } from './dr
 import { paymentOf, type Payment } from './payment'
 
 const ROW_DAYS = 366
-const DRAFT_DAYS = 62
+export const DRAFT_DAYS = 62
 
 /** What a cancel can reverse: a row, a waiting draft, or an alert that the user did not keep. */
 export interface Purchase {
@@ -32,10 +32,11 @@ export interface Purchase {
 export type Cancel = Pick<
   Payment,
   | 'amount'
+  | 'alertAmount'
   | 'foreignAmount'
   | 'names'
   | 'card'
-  | 'paidAt'
+  | 'knownBy'
   | 'purchaseDate'
   | 'isPartial'
   | 'installments'
@@ -68,9 +69,14 @@ export function purchaseOfRow(ledger: Ledger, row: Transaction): Purchase {
 /** Whether the cancel names the very figure that was charged, whatever the row says now. */
 export function cancelsWhole(cancel: Cancel, purchase: Purchase): boolean {
   if (cancel.isPartial || purchase.refunded > 0) return false
-  if (cancel.amount > 0 && purchase.amount > 0)
-    return cancel.amount === purchase.amount || cancel.amount === purchase.alertAmount
-  return cancel.foreignAmount !== undefined && cancel.foreignAmount === purchase.foreignAmount
+  const isItsFigure =
+    cancel.foreignAmount !== undefined && cancel.foreignAmount === purchase.foreignAmount
+  // Won that the user typed for it may be only an estimate.
+  if (isItsFigure && (cancel.alertAmount === undefined || purchase.amount === 0)) return true
+  return (
+    cancel.amount > 0 &&
+    (cancel.amount === purchase.amount || cancel.amount === purchase.alertAmount)
+  )
 }
 
 /** The won that the cancel takes off the purchase. */
@@ -79,7 +85,7 @@ export function reversedAmount(cancel: Cancel, purchase: Purchase): number {
   return cancelsWhole(cancel, purchase) ? left : Math.min(cancel.amount, left)
 }
 
-function purchaseOfPayment(ledger: Ledger, payment: Payment): Purchase {
+export function purchaseOfPayment(ledger: Ledger, payment: Payment): Purchase {
   const purchase = {
     ...payment,
     id: payment.draft.id,

@@ -7,30 +7,45 @@ import { draftFromAlert } from './draft-from-alert'
 import { afterMerge } from './early-cancels'
 import { merge, part } from './grouping'
 import { alertsNear, paymentsOf } from './nearby'
-import { areOne, comesBetween, isLateRepost, someTwo, timeBetween } from './one-or-two'
+import {
+  areOne,
+  comesBetween,
+  isLateRepost,
+  isRepost,
+  someTwo,
+  timeBetween,
+  unsettles,
+} from './one-or-two'
 import { paymentFrom, type Payment } from './payment'
 
-/** Of two like payments, one that this sender has yet to report, and then the nearer. */
+/**
+ * Of two like payments, the one that has these very words and their minute, then one that this
+ * sender has yet to report, and then the nearer.
+ */
 function likeliest(arrival: Payment, payments: Payment[]): Payment | undefined {
-  const isTold = (payment: Payment): number => Number(someTwo(arrival, payment, haveSameSender))
+  const rankOf = (payment: Payment): number =>
+    someTwo(arrival, payment, isRepost) ? -1 : Number(someTwo(arrival, payment, haveSameSender))
   return payments.sort(
-    (a, b) => isTold(a) - isTold(b) || timeBetween(arrival, a) - timeBetween(arrival, b),
+    (a, b) => rankOf(a) - rankOf(b) || timeBetween(arrival, a) - timeBetween(arrival, b),
   )[0]
 }
 
-/** A cancel that comes late can show that two approvals, taken for one, were not. */
+/**
+ * A cancel that comes late can show that two approvals, taken for one, were not. From one sender
+ * that is proof. From two it would have been a question, and becomes one.
+ */
 function partedBy(draft: CardDraft, payments: readonly Payment[]): Command[] {
-  return payments
-    .filter((payment) => someTwo(payment, payment, (a, b) => comesBetween(draft, a, b)))
-    .map((payment) => {
-      const [first = draft] = [...payment.alerts].sort(byPayment)
-      const later = payment.alerts.filter(
-        (alert) => byPayment(alert, draft) > 0 || comesBetween(draft, first, alert),
-      )
-      // What was decided stays with the alert that it was decided on.
-      const earlier = payment.alerts.filter((alert) => !later.includes(alert))
-      return part(payment, later.includes(payment.draft) ? earlier : later)
-    })
+  return payments.flatMap((payment) => {
+    const isProven = someTwo(payment, payment, (a, b) => comesBetween(draft, a, b))
+    if (!isProven && !someTwo(payment, payment, (a, b) => unsettles(draft, a, b))) return []
+    const [first = draft] = [...payment.alerts].sort(byPayment)
+    const later = payment.alerts.filter(
+      (alert) => byPayment(alert, draft) > 0 || comesBetween(draft, first, alert),
+    )
+    // What was decided stays with the alert that it was decided on.
+    const earlier = payment.alerts.filter((alert) => !later.includes(alert))
+    return part(payment, later.includes(payment.draft) ? earlier : later, isProven)
+  })
 }
 
 function receive(draft: CardDraft): Command {

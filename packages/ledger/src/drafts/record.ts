@@ -1,6 +1,6 @@
 import type { Command } from '../core'
 import type { CardDraft, Transaction } from '../records'
-import { refundAgainst, withRefunds } from '../transactions'
+import { isFromAlert, refundAgainst, withRefunds } from '../transactions'
 import { rowOfDraft } from './draft'
 import { withPayment } from './grouping'
 import type { DraftOutcome } from './outcome'
@@ -11,7 +11,15 @@ import type { Payment } from './payment'
 export function record(payment: Payment, outcome: DraftOutcome): Command {
   return (ledger, context) => {
     const row = rowFor(ledger, payment, outcome, context)
-    const draft: CardDraft = { ...payment.draft, status: 'registered', transactionId: row.id }
+    // Whoever typed a refund has named its purchase.
+    const typed = outcome.kind === 'sameRow' && !isFromAlert(outcome.row) ? outcome.row : undefined
+    const purchaseId = typed?.refundOf ?? payment.draft.purchaseId
+    const draft: CardDraft = {
+      ...payment.draft,
+      purchaseId,
+      status: 'registered',
+      transactionId: row.id,
+    }
     if (outcome.kind !== 'reversal')
       return { transactions: withRefunds(ledger, row), cardDrafts: [draft] }
     const { purchase, moved = [] } = outcome

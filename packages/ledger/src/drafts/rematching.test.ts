@@ -11,7 +11,7 @@ import {
   tossAlert,
   walletAlert,
 } from '../testing'
-import { amendTransaction, inputOf } from '../transactions'
+import { amendTransaction, inputOf, refundPurchase } from '../transactions'
 import { fileDraft, registerDraft } from '.'
 
 const slip = (amount, merchant, when, more) => ({ amount, merchant, when, ...more })
@@ -62,6 +62,17 @@ describe('a partial cancel that fits two purchases', () => {
     ])
     home.run(undo)
     expect(leftOf(home)).toEqual([14_600, 17_000])
+  })
+
+  test('asks of a whole cancel of the one that it took, beside an older one of that price', () => {
+    const home = new TestInbox()
+    home.register(kbAlert(slip(23_800, '달빛서점', '02-10 10:00')))
+    home.register(kbAlert(slip(14_600, '달빛서점', '04-05 10:00')))
+    home.register(kbAlert(slip(23_800, '달빛서점', '04-06 10:00')))
+    home.register(kbAlert(cancel(6800, '달빛서점', '04-07 10:00')))
+    const id = home.receive(kbAlert(cancel(23_800, '달빛서점', '04-08 10:00')))
+    home.run(registerDraft(id, home.same(id)))
+    expect(leftOf(home)).toEqual([7800, 0])
   })
 
   test('gives way, after a question, to a partial one that it left no room', () => {
@@ -123,6 +134,161 @@ describe('two whole cancels of one amount', () => {
   })
 })
 
+describe('equal cancels through one gateway and card', () => {
+  const undone = (from, name, when) => from(cancel(40_300, name, when))
+
+  function withOrders() {
+    const home = new TestInbox()
+    buyOnline(home, kbAlert, 40_300, '올리브영', '04-05 10:00')
+    buyOnline(home, kbAlert, 40_300, '달빛서점', '04-06 10:00')
+    home.register(undone(walletAlert, '올리브영', '04-07 10:00'))
+    return home
+  }
+
+  test.each(['oldest', 'newest'])('pair off while a wallet’s still waits, %s first', (order) => {
+    const home = withOrders()
+    home.receive(undone(walletAlert, '달빛서점', '04-08 10:00'))
+    home.receive(undone(kbAlert, GATEWAY, '04-09 10:00'), undone(kbAlert, GATEWAY, '04-10 10:00'))
+    home.registerEach(order)
+    expect(home.totals()).toEqual([0, 0])
+  })
+
+  test('pair off though the second cleared a draft, and the first one’s card waits', () => {
+    const home = new TestInbox()
+    buyOnline(home, kbAlert, 40_300, '올리브영', '04-05 10:00')
+    home.receive(
+      kbAlert(slip(40_300, GATEWAY, '04-06 10:00')),
+      naverPayAlert(slip(40_300, '달빛서점', '04-06 10:00')),
+    )
+    home.register(undone(walletAlert, '올리브영', '04-07 10:00'))
+    const first = home.receive(undone(kbAlert, GATEWAY, '04-09 10:00'))
+    const wallets = home.receive(undone(walletAlert, '달빛서점', '04-12 10:00'))
+    home.run(registerDraft(wallets, 'separate'))
+    home.register(undone(kbAlert, GATEWAY, '04-14 10:00'))
+    home.run(registerDraft(first))
+    expect(home.totals()).toEqual([0, 0])
+  })
+
+  test('do not take the card’s copy of the first for the second', () => {
+    const home = withOrders()
+    home.receive(undone(kbAlert, GATEWAY, '04-09 10:00'))
+    const id = home.receive(undone(walletAlert, '달빛서점', '04-12 10:00'))
+    expect(home.meaning(id)).toMatchObject({ question: 'same', outcome: { kind: 'reversal' } })
+  })
+})
+
+describe('a wallet’s cancel that its card shows to be on the wrong purchase', () => {
+  const order = (when) => slip(40_000, '무신사', when)
+  const [wallets, cards] = [
+    walletAlert(cancel(40_000, '무신사', '04-25 14:00')),
+    kbAlert(cancel(40_000, '무신사', '04-28 10:00')),
+  ]
+  const periods = (home) => ['03-20', '04-20', '04-26'].map((day) => home.totals(day)[0])
+
+  /** The wallet's cancel takes Shinhan's purchase of that morning, though it was of one on KB. */
+  function mistaken(kbDays, isWaiting = false) {
+    const home = new TestInbox()
+    for (const day of kbDays) home.register(kbAlert(order(`${day} 10:00`)))
+    const newest = home.receive(shinhanAlert(order('04-25 10:00')))
+    if (!isWaiting) home.run(registerDraft(newest))
+    home.register(wallets)
+    return home
+  }
+
+  function hearCard(home) {
+    const id = home.receive(cards)
+    return home.run(registerDraft(id, home.same(id)))
+  }
+
+  test.each([false, true])('moves, and a draft that it cleared waits again (%s)', (isWaiting) => {
+    const home = mistaken(['04-18'], isWaiting)
+    hearCard(home)
+    expect(home.meanings()).toEqual(isWaiting ? ['new'] : [])
+    home.registerEach()
+    expect(periods(home)).toEqual([0, 0, 40_000])
+  })
+
+  test('never to a purchase made between the two alerts', () => {
+    const home = mistaken(['04-18'])
+    home.register(kbAlert(order('04-27 10:00')))
+    hearCard(home)
+    expect(periods(home)).toEqual([0, 0, 80_000])
+  })
+
+  test('asks anew where two others are as likely, with Undo', () => {
+    const home = mistaken(['03-20', '04-01'])
+    home.run(hearCard(home))
+    expect(periods(home)).toEqual([40_000, 40_000, 0])
+    const [copy] = home.waiting()
+    home.run(registerDraft(copy, home.same(copy)))
+    const [id] = home.waiting()
+    home.run(registerDraft(id, home.same(id, { nth: 1 })))
+    expect([periods(home), home.waiting()]).toEqual([[0, 40_000, 40_000], []])
+  })
+
+  test('moves when the card names the gateway of another order', () => {
+    const home = new TestInbox()
+    for (const [gateway, when] of [
+      ['(주)케이지이니시스', '04-18 10:00'],
+      [GATEWAY, '04-25 10:00'],
+    ])
+      home.register(kbAlert(slip(40_000, gateway, when)), naverPayAlert(order(when)))
+    home.register(wallets)
+    const id = home.receive(kbAlert(cancel(40_000, '(주)케이지이니시스', '04-28 10:00')))
+    home.run(registerDraft(id, home.same(id)))
+    expect(periods(home)).toEqual([0, 0, 40_000])
+  })
+
+  test('stays where the user matched it in Edit', () => {
+    const home = new TestInbox()
+    home.register(shinhanAlert(order('04-18 10:00')))
+    home.register(kbAlert(order('04-25 10:00')))
+    home.register(wallets)
+    const [chosen, , refund] = home.rows()
+    home.run(amendTransaction(refund, { ...inputOf(refund), refundOf: chosen.id }))
+    hearCard(home)
+    expect(periods(home)).toEqual([0, 0, 40_000])
+  })
+
+  test('stays where the user typed it', () => {
+    const home = new TestInbox()
+    home.register(shinhanAlert(order('04-18 10:00')))
+    home.register(kbAlert(order('04-25 10:00')))
+    home.run(refundPurchase(home.rows()[0].id, { id: 'typed', amount: 40_000 }))
+    const id = home.receive(wallets)
+    home.run(registerDraft(id, home.same(id)))
+    hearCard(home)
+    expect(periods(home)).toEqual([0, 0, 40_000])
+  })
+})
+
+describe('a cancel that cleared a like draft before its own purchase came', () => {
+  const fuel = (when, more) => kbAlert(slip(150_000, '초록주유소', when, more))
+  const late = postedAt(fuel('04-23 10:00'), '04-23 18:00')
+
+  test('moves to it, and the draft waits again', () => {
+    const home = new TestInbox()
+    const first = home.receive(fuel('04-22 10:00'))
+    home.register(fuel('04-23 10:04', { isCancel: true }))
+    home.register(late)
+    expect([home.totals('04-23'), home.waiting()]).toEqual([[0, 0], [first]])
+  })
+
+  test('leaves the draft to its own cancel, which had become income', () => {
+    const home = new TestInbox()
+    home.receive(fuel('04-22 10:00'))
+    const own = home.receive(fuel('04-22 10:04', { isCancel: true }))
+    home.register(fuel('04-23 10:04', { isCancel: true }))
+    home.run(registerDraft(own))
+    home.register(late)
+    expect([home.totals('04-22'), home.totals('04-23'), home.waiting()]).toEqual([
+      [0, 0],
+      [0, 0],
+      [],
+    ])
+  })
+})
+
 describe('paid, cancelled and paid again', () => {
   const paid = (when, more) => slip(300_000, '한빛가전', `04-05 ${when}`, more)
   const undone = (when) => paid(when, { isCancel: true })
@@ -168,6 +334,35 @@ describe('paid, cancelled and paid again', () => {
     home.receive(postedAt(shinhanAlert(paid('14:05')), '04-05 18:00'))
     home.registerEach()
     expect(home.totals()).toEqual([300_000, 0])
+  })
+
+  test('is parted by a late cancel, where Toss told of the first and the card of the second', () => {
+    const home = new TestInbox()
+    home.receive(tossAlert(paid('14:05:03')), kbAlert(paid('14:06:33')))
+    const slow = home.receive(tossAlert(paid('14:13:26')))
+    home.receive(postedAt(kbAlert(undone('14:05')), '04-05 16:11'))
+    home.receive(postedAt(kbAlert(paid('14:04')), '04-05 16:40'))
+    home.run(registerDraft(slow, home.same(slow)))
+    home.registerEach()
+    expect(home.totals()).toEqual([300_000, 0])
+  })
+
+  test('does not give the second one’s wallet alert a re-post of the first', () => {
+    const home = new TestInbox()
+    const first = kbAlert(paid('14:05'))
+    home.receive(walletAlert(paid('14:05:12')), kbAlert(undone('14:05:57')))
+    home.receive(walletAlert(paid('14:07:00')))
+    home.receive(postedAt(first, '04-05 14:13:00'), postedAt(first, '04-05 14:13:01'))
+    home.receive(postedAt(kbAlert(paid('14:06')), '04-05 19:00'))
+    home.registerEach()
+    expect(home.totals()).toEqual([300_000, 0])
+  })
+
+  test('is a question where the first is posted again in the next minute', () => {
+    const home = new TestInbox()
+    const first = kbAlert(paid('14:05:11'))
+    home.receive(first, kbAlert(undone('14:05:58')), postedAt(first, '04-05 14:06:41'))
+    expect(home.meanings().at(-1)).toBe('same')
   })
 
   test('is a question where the second may be a late re-post of the first', () => {

@@ -173,6 +173,14 @@ describe('what the user makes of a merchant', () => {
     expect([balance(), home.totals()]).toEqual([50_000, [30_000, 0]])
   })
 
+  test('a first top-up that is partly cancelled still waits for its chip', () => {
+    const { home, balance } = withCard('스타벅스 카드', 'storeCard')
+    const id = home.receive(paid(50_000, '스타벅스카드충전', '01'))
+    home.register(paid(20_000, '스타벅스카드충전', '02', { isCancel: true }))
+    home.run(treatDraft(id, offered(home, id)[0]))
+    expect([balance(), home.totals()]).toEqual([30_000, [0, 0]])
+  })
+
   test('with no such card, a top-up is offered nothing and stays an expense', () => {
     const home = new TestInbox()
     expect(offered(home, home.receive(paid(50_000, '스타벅스카드충전', '01')))).toEqual([])

@@ -1,6 +1,6 @@
 import { inTurn, Refusal, type Changes, type Command, type Ledger } from '../core'
 import { taughtHints } from '../merchants'
-import { changedFields, type MerchantHint, type Transaction } from '../records'
+import { changedFields, type CardDraft, type MerchantHint, type Transaction } from '../records'
 import { inputOf, typedFields, type TransactionInput } from './input'
 import { newTransaction } from './new-transaction'
 import { refundAgainst, standingRowOf, withRefunds } from './refunds'
@@ -75,6 +75,12 @@ function rebased(
   return { ...present, ...changed }
 }
 
+/** A cancel's draft notes the purchase that the user named, so that no later alert moves it. */
+function matchedByUser({ cardDrafts }: Ledger, { draftId, refundOf }: Transaction): CardDraft[] {
+  const draft = draftId === null ? undefined : cardDrafts.get(draftId)
+  return draft ? [{ ...draft, purchaseId: refundOf ?? null }] : []
+}
+
 /** Saves an Edit that was opened on `opened`. It writes only the fields that the user changed. */
 export function amendTransaction(opened: Transaction, edited: TransactionInput): Command {
   return (ledger, context) => {
@@ -89,6 +95,9 @@ export function amendTransaction(opened: Transaction, edited: TransactionInput):
     // Income that becomes a refund takes its purchase's date, and keeps its own as the cancel's.
     if (changed.refundOf && stored.refundOf === undefined) row.cancelledAt ??= stored.occurredAt
     if (row.type === 'income' && row.refundOf === undefined) row.valueCardId = null
+
+    if (row.refundOf !== stored.refundOf)
+      return { ...changesFor(ledger, row), cardDrafts: matchedByUser(ledger, row) }
 
     const treatment = treatmentOfRow(row)
     if (

@@ -60,7 +60,8 @@ export function liveHousehold(seed: number, oddness: number): LivedHousehold {
   }
   for (let n = 0; n < ((CLOSING_DAY - FIRST_DAY) * visitsInTen) / 10; n++)
     steps.push([dice.between(FIRST_DAY * DAY, CLOSING_DAY * DAY), visit(85)])
-  steps.push([CLOSING_DAY * DAY, visit(100)])
+  // An answer can send a cancel back to the Inbox.
+  steps.push([CLOSING_DAY * DAY, visit(100)], [CLOSING_DAY * DAY, visit(100)])
 
   for (const [time, step] of steps.sort(([a], [b]) => a - b)) {
     home.now = momentAt(time)

@@ -7,6 +7,7 @@ import {
   amendTransaction,
   inputOf,
   isSameTreatment,
+  refundedAmount,
   saveTransaction,
   SPENDING,
   valueCardIdOf,
@@ -156,7 +157,9 @@ export class TruthfulUser extends Witness {
   private sortTheRest(): void {
     for (const row of this.rows().filter(({ type }) => type !== 'income')) {
       const fact = this.factOfRow(row)
-      if (!fact || isNoPayment(fact)) continue
+      // One that is wholly refunded counts nowhere, and Edit will not change its type.
+      const isVoid = refundedAmount(this.ledger, row.id) === row.amount
+      if (!fact || isNoPayment(fact) || (isVoid && fact.kind)) continue
       const isGuess = row.categoryId === UNCATEGORIZED.id || isMarketplace(row.merchant ?? '')
       const categoryId = isGuess && !fact.kind ? starterId(fact.category) : row.categoryId
       const valueCardId = row.valueCardId ?? valueCardIdOf(treatmentOf(fact))
