@@ -32,6 +32,23 @@ export interface Fit {
   age: number
 }
 
+interface CancelFacts {
+  minute: number
+  shops: string[]
+  gateways: string[]
+}
+
+const cancels = new WeakMap<Cancel, CancelFacts>()
+
+/** One cancel is held against a year of purchases, so these are worked out once. */
+function factsOfCancel(cancel: Cancel): CancelFacts {
+  return remembered(cancels, cancel, () => ({
+    minute: minuteOf(Date.parse(cancel.knownBy)),
+    shops: cancel.names.filter((name) => !isGateway(name)),
+    gateways: cancel.names.filter(isGateway),
+  }))
+}
+
 function sizeOf(cancel: Cancel, purchase: Purchase): Fit['size'] | undefined {
   if (cancelsWhole(cancel, purchase)) return 'whole'
   if (purchase.refunded === Infinity) return undefined
@@ -51,22 +68,13 @@ function sizeOf(cancel: Cancel, purchase: Purchase): Fit['size'] | undefined {
 
 /** A gateway serves many shops, so its name counts only where one of the two names no shop. */
 function nameFitOf(cancel: Cancel, purchase: Purchase): Fit['name'] {
-  const nameShops = [cancel, purchase].every(({ names }) => !names.every(isGateway))
-  const likenesses = cancel.names
-    .filter((name) => !(nameShops && isGateway(name)))
-    .flatMap((a) => purchase.names.map((b) => nameLikeness(a, b)))
+  const { shops } = factsOfCancel(cancel)
+  const isByShop = shops.length > 0 && !purchase.names.every(isGateway)
+  const likenesses = (isByShop ? shops : cancel.names).flatMap((a) =>
+    purchase.names.map((b) => nameLikeness(a, b)),
+  )
   if (likenesses.includes('same')) return 'exact'
   return likenesses.some(Boolean) ? 'alike' : undefined
-}
-
-const cancels = new WeakMap<Cancel, { minute: number; gateways: string[] }>()
-
-/** One cancel is held against a year of purchases, so these are worked out once. */
-function factsOfCancel(cancel: Cancel): { minute: number; gateways: string[] } {
-  return remembered(cancels, cancel, () => ({
-    minute: minuteOf(Date.parse(cancel.knownBy)),
-    gateways: cancel.names.filter(isGateway),
-  }))
 }
 
 function haveOtherGateways(cancel: Cancel, purchase: Purchase): boolean {

@@ -1,4 +1,4 @@
-import { dateOf, plusDays, type LocalDate, type Moment } from '@payday/calendar'
+import { plusDays, type LocalDate, type Moment } from '@payday/calendar'
 import { cardOf, type Card } from '@payday/card-alerts'
 import { isPendingDraft, remembered, type Ledger } from '../core'
 import type { CardDraft, Transaction } from '../records'
@@ -124,7 +124,7 @@ export function purchasesUpTo(
   const payments = [...pendingDrafts(ledger), ...recent.filter(isUnkept)]
     .filter(({ isCancel }) => !isCancel)
     .map((draft) => paymentOf(ledger, draft))
-    .filter((payment) => dateOf(payment.paidAt) <= end && isWanted(payment, () => payment.names))
+    .filter((payment) => payment.date <= end && isWanted(payment, () => payment.names))
   return [
     ...rows.map((row) => purchaseOfRow(ledger, row)),
     ...payments.map((payment) => purchaseOfPayment(ledger, payment)),
