@@ -145,11 +145,13 @@ async function readState() {
   }
 }
 
-/** The state once it has stopped changing. */
+/** The state once no job or sync is under way, and it has stopped changing. */
 async function stateOf(page) {
   let [before, state] = [undefined, await page.evaluate(readState)]
   while (JSON.stringify(state) !== before) {
     before = JSON.stringify(state)
+    await expect(page.locator('[aria-busy=true]')).toHaveCount(0)
+    await expect(shown(page, 'sync-status').filter({ hasNotText: 'Synced' })).toHaveCount(0)
     await page.waitForTimeout(250)
     state = await page.evaluate(readState)
   }
