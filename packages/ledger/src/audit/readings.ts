@@ -1,4 +1,4 @@
-import { isPendingDraft, remembered } from '../core'
+import { groupBy, isPendingDraft } from '../core'
 import { byPayment, minuteStated, type Payment } from '../drafts'
 
 // A reading is a payment whose alert states what is owed to its issuer.
@@ -18,9 +18,8 @@ function follows(later: Payment, earlier: Payment | undefined): boolean {
 
 /** In the order of payment. Alerts state only the minute, so within one their totals decide. */
 export function inOrder(readings: readonly Payment[]): Payment[] {
-  const minutes = new Map<number, Payment[]>()
-  for (const reading of [...readings].sort((a, b) => byPayment(a.timing, b.timing)))
-    remembered(minutes, minuteStated(reading.timing), (): Payment[] => []).push(reading)
+  const sorted = [...readings].sort((a, b) => byPayment(a.timing, b.timing))
+  const minutes = groupBy(sorted, ({ timing }) => String(minuteStated(timing)))
 
   const ordered: Payment[] = []
   for (const left of minutes.values()) {

@@ -79,7 +79,8 @@ function nameFitOf(cancel: Cancel, purchase: Purchase): Fit['name'] {
 
 function haveOtherGateways(cancel: Cancel, purchase: Purchase): boolean {
   const { gateways } = factsOfCancel(cancel)
-  const theirs = gateways.length > 0 ? purchase.names.filter(isGateway) : gateways
+  if (gateways.length === 0) return false
+  const theirs = purchase.names.filter(isGateway)
   return theirs.length > 0 && !haveAlikeNames(gateways, theirs)
 }
 

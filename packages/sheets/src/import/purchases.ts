@@ -1,7 +1,9 @@
-import { dateOf, plusDays, type Moment } from '@payday/calendar'
+import { dateOf, plusDays } from '@payday/calendar'
 import {
   chainKey,
   compareText,
+  countWhile,
+  groupBy,
   isLiveRefund,
   remembered,
   type Ledger,
@@ -32,20 +34,10 @@ const WAYS: readonly KeyOf[] = [
   ofTheFile,
 ]
 
-function countUpTo(purchases: readonly Purchase[], moment: Moment): number {
-  let [low, high] = [0, purchases.length]
-  while (low < high) {
-    const middle = (low + high) >> 1
-    if ((purchases[middle]?.transaction.occurredAt ?? '') <= moment) low = middle + 1
-    else high = middle
-  }
-  return low
-}
-
 /** The purchases that a file's refunds can come off, and how much each has left. */
 export class Purchases {
   private readonly refunded = new Map<string | undefined, number>()
-  private readonly groups = new Map<KeyOf, Map<string | undefined, Purchase[]>>()
+  private readonly groups = new Map<KeyOf, Map<string, Purchase[]>>()
   private readonly byOwnId = new Map<string | undefined, Purchase>()
 
   constructor(
@@ -91,7 +83,7 @@ export class Purchases {
     const group = (key !== undefined && this.groupedBy(keyOf).get(key)) || []
     const date = dateOf(refund.occurredAt)
     const [start, end] = [plusDays(date, -SEARCHED_DAYS), plusDays(date, SEARCHED_DAYS)]
-    const after = countUpTo(group, refund.occurredAt)
+    const after = countWhile(group, (it) => it.transaction.occurredAt <= refund.occurredAt)
     for (const [from, step] of [
       [after - 1, -1],
       [after, 1],
@@ -105,17 +97,12 @@ export class Purchases {
     }
   }
 
-  private groupedBy(keyOf: KeyOf): Map<string | undefined, Purchase[]> {
-    return remembered(this.groups, keyOf, () => {
-      const groups = new Map<string | undefined, Purchase[]>()
-      for (const purchase of this.all) {
-        const { row, transaction } = purchase
-        if (transaction.type !== 'expense') continue
-        const key = keyOf(row?.merchant ?? transaction.merchant ?? '', transaction.amount, row)
-        remembered(groups, key, (): Purchase[] => []).push(purchase)
-      }
-      return groups
-    })
+  private groupedBy(keyOf: KeyOf): Map<string, Purchase[]> {
+    return remembered(this.groups, keyOf, () =>
+      groupBy(this.all, ({ row, transaction: { type, merchant, amount } }) =>
+        type === 'expense' ? keyOf(row?.merchant ?? merchant ?? '', amount, row) : undefined,
+      ),
+    )
   }
 
   private leftOf({ transaction }: Purchase): number {
