@@ -34,6 +34,14 @@ const NOTES = [
   '잔고가 없으면 거절될 수 있어요.',
   '인증번호는 누구에게도 말하지 마세요.',
   '대출 금리 조회하기',
+  '친구에게 송금하면 수수료 무료',
+  '최대 5천만원 대출 한도 조회',
+  '적금 금리 연 4%',
+  '내일까지 이벤트 응모',
+  '명세서는 앱에서 확인',
+  '카드론 금리 인하',
+  '리볼빙 신청하기',
+  '환전 수수료 90% 우대',
 ]
 
 describe.each(LAYOUTS)('$name', ({ fill, kind }) => {
@@ -50,6 +58,10 @@ describe.each(LAYOUTS)('$name', ({ fill, kind }) => {
 
   it.each(NOTES)('is read above the note %j', (note) => {
     expect(paymentsIn(packageName, title, `${text}\n${note}`)).toEqual(paid)
+  })
+
+  it.each(['최고 24시 마트', '100%우대갈비'])('does not take the shop %j for an advert', (shop) => {
+    expect(paymentsIn(...fill({ ...SLIP, shop }))).toEqual([{ ...paid[0], merchant: shop }])
   })
 })
 

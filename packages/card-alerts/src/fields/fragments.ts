@@ -1,4 +1,5 @@
 import { matchesOf, spanOf, type Role, type Sheet, type Span } from '../sheet'
+import { PITCH } from '../vocabulary/noise'
 import { isStock } from '../vocabulary/stock-words'
 
 /** A run of text that no finder took. */
@@ -19,7 +20,7 @@ export interface Fragment extends Span {
   isBelowAmount: boolean
   /** Whether its line is below the amount and opens with a mark like `※`, or says what may happen. */
   isInFootnote: boolean
-  /** Whether its line is below the amount and asks the reader to look or take part. */
+  /** Whether its line is below the amount and sells something, or asks the reader to take part. */
   isInInvitation: boolean
 }
 
@@ -30,7 +31,7 @@ const SENTENCE_END = /(?:[어에예세해까네아려나돼]요|니다|바람)(?
 const FOOTNOTE = /^(?:[※☞★♥▶]|\*(?!\d))/
 const CAVEAT = /수 있| 경우| 시 |문의는|^\D{0,80}지 마\D{0,8}$/
 const INVITATION =
-  / (?:\S{0,8}(?:[으보하]세요|주세요)|(?:보|(?:확인|조회)하|바로가|받)기|가능)[^가-힣]{0,200}$/
+  / (?:\S{0,8}(?:[으보하]세요|주세요)|(?:보|(?:확인|조회|신청|가입|응모|참여)하|바로가|받)기|가능)[^가-힣]{0,200}$/
 /** How far punctuation may hold a fragment from its neighbour. */
 const REACH = 4
 
@@ -55,7 +56,7 @@ export function fragmentsOf(sheet: Sheet): Fragment[] {
     const original = sheet.text.slice(lineStart, lineEnd)
     const isInProse = isSentence(original)
     const isBelowAmount = amountAt >= 0 && lineStart > amountAt
-    const isInInvitation = isBelowAmount && INVITATION.test(original)
+    const isInInvitation = isBelowAmount && (PITCH.test(line[0]) || INVITATION.test(original))
     const isCaveat = isInProse && line[0] === original && CAVEAT.test(original)
     const isInFootnote = isBelowAmount && (isCaveat || FOOTNOTE.test(original))
     return matchesOf(RUNS, line[0])

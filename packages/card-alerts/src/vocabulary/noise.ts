@@ -64,6 +64,12 @@ export const OFFER = phrases(`
   offer promo coupon reward sale\\b earn
 `)
 
+/** The terms of an offer. A shop can be called `이벤트플라워`, but none of these. */
+export const PITCH = phrases(`
+  (?:최대|최고|최저)_[\\d.,]{1,7}[%만천억] 연_[\\d.]{1,5}% 금리_(?:인하|우대|비교) 수수료_(?:무료|면제|우대)
+  %_(?:우대|적립|캐시백)(?![가-힣]) 한도_조회 이벤트_(?:응모|참여|진행) (?:앱|홈페이지)에서_(?:확인|신청|조회)
+`)
+
 /** Account, product and market news. */
 export const NEWS = phrases(`
   발급 배송 등록 해지 변경 갱신 만료 소멸 정지 분실 신청 가입 로그인 인증 점검 약관 업데이트 보안 동의 한도
