@@ -71,10 +71,15 @@ export function comesBetween(other: CardDraft, a: CardDraft, b: CardDraft): bool
   return haveSameSender(a, b) && liesBetween(other, a, b)
 }
 
-/** Whether it lies between two alerts of different minutes that are near enough to join unasked. */
+/** The same, for two alerts of different minutes, which may then be of two payments. */
+function castsDoubt(other: CardDraft, a: CardDraft, b: CardDraft): boolean {
+  return minuteStated(a) !== minuteStated(b) && liesBetween(other, a, b)
+}
+
+/** Whether it casts doubt on two alerts that are near enough to join unasked. */
 export function unsettles(other: CardDraft, a: CardDraft, b: CardDraft): boolean {
   const isNear = Math.abs(factsOf(a).paid - factsOf(b).paid) <= SAME_PAYMENT
-  return isNear && minuteStated(a) !== minuteStated(b) && liesBetween(other, a, b)
+  return isNear && castsDoubt(other, a, b)
 }
 
 /** Only what both state can differ. `near` are the alerts of their amount. */
@@ -115,8 +120,7 @@ export function isLateRepost(a: CardDraft, b: CardDraft): boolean {
 export function areOne(a: Payment, b: Payment, near: readonly CardDraft[]): boolean {
   const hasFigure = a.amount > 0 || a.foreignAmount !== undefined
   const mayBePaidAgain = (): boolean =>
-    minuteStated(a.timing) !== minuteStated(b.timing) &&
-    near.some((other) => standsForPayment(other) && liesBetween(other, a.timing, b.timing))
+    near.some((other) => standsForPayment(other) && castsDoubt(other, a.timing, b.timing))
   return (
     a.draft.isCancel === b.draft.isCancel &&
     timeBetween(a, b) <= SAME_PAYMENT &&
