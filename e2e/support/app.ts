@@ -51,12 +51,16 @@ export async function doubleTap(
   { across = 0.5, between = () => page.waitForTimeout(300) } = {},
 ) {
   await target.click({ trial: true })
-  const { x, y, width, height } = await target.boundingBox()
-  const tap = () => page.touchscreen.tap(x + width * across, y + height / 2)
-  await tap()
+  const { width, height } = await target.boundingBox()
+  // A sheet may still be sliding in, so the spot is known only once the first tap has landed.
+  await page.evaluate(() =>
+    addEventListener('pointerdown', ({ x, y }) => (window.tapSpot = { x, y }), true),
+  )
+  await target.tap({ position: { x: width * across, y: height / 2 } })
+  const { x, y } = await page.evaluate(() => window.tapSpot)
   await page.evaluate(() => (window.tapGap = 200))
   await between()
-  await tap()
+  await page.touchscreen.tap(x, y)
   await page.evaluate(() => (window.tapGap = 1000))
 }
 
